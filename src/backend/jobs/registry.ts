@@ -1,17 +1,13 @@
 import { accessJobs } from '@/backend/access/jobs';
 import { accountJobs } from '@/backend/accounts/jobs';
 import { billingJobs } from '@/backend/billing/jobs';
-import { communityJobs } from '@/backend/communities/jobs';
 import { contentJobs } from '@/backend/content/jobs';
 import { deviceJobs } from '@/backend/devices/jobs';
-import { monitoringJobs } from '@/backend/monitoring/jobs';
 import { parkingJobs } from '@/backend/parking/jobs';
 import { patrolJobs } from '@/backend/patrol/jobs';
 import { portalJobs } from '@/backend/portal/jobs';
 import { serviceRequestJobs } from '@/backend/serviceRequests/jobs';
 import { shopJobs } from '@/backend/shop/jobs';
-import { supportJobs } from '@/backend/support/jobs';
-import { toolboxJobs } from '@/backend/toolbox/jobs';
 import type { Job } from '@/backend/jobs/job';
 import { maintenanceJob } from '@/backend/jobs/maintenanceJob';
 import { sendMailJob } from '@/backend/mail/sendMailJob';
@@ -24,15 +20,11 @@ export const jobs: Job<unknown>[] = [
   ...accessJobs,
   ...accountJobs,
   ...billingJobs,
-  ...communityJobs,
   ...contentJobs,
   ...deviceJobs,
-  ...monitoringJobs,
   ...parkingJobs,
   ...patrolJobs,
   ...portalJobs,
   ...serviceRequestJobs,
   ...shopJobs,
-  ...supportJobs,
-  ...toolboxJobs,
 ];

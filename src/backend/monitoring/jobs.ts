@@ -1,3 +1,0 @@
-import type { Job } from '@/backend/jobs/job';
-
-export const monitoringJobs: Job<unknown>[] = [];
