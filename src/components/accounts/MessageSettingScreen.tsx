@@ -2,7 +2,6 @@
 
 import { Send } from 'lucide-react';
 import { useTranslations } from 'next-intl';
-import { parseAsStringLiteral, useQueryState } from 'nuqs';
 import type { ReactNode } from 'react';
 import { MessageTemplateList } from '@/components/accounts/MessageTemplateList';
 import { Form, FormError, SubmitButton } from '@/components/form/Form';
@@ -12,8 +11,8 @@ import { DataTable } from '@/components/table/DataTable';
 import { Card } from '@/components/ui/Card';
 import { DialogButton } from '@/components/ui/DialogButton';
 import { PageHeader } from '@/components/ui/PageHeader';
-import { SegmentedControl } from '@/components/ui/SegmentedControl';
 import { QueryState } from '@/components/ui/States';
+import { useViewSwitch } from '@/components/ui/useViewSwitch';
 import { useSession } from '@/contexts/SessionContext';
 import {
   deliveryChannelSchema,
@@ -87,10 +86,7 @@ function DeliveryTable(): ReactNode {
 export function MessageSettingScreen(): ReactNode {
   const t = useTranslations('messageSetting');
   const canWrite = useSession().hasPermission('messageSetting.write');
-  const [view, setView] = useQueryState(
-    'view',
-    parseAsStringLiteral(VIEWS).withDefault('settings'),
-  );
+  const { view, setView, viewSwitch } = useViewSwitch(VIEWS, (name) => t(`views.${name}`));
   const testDialog = (
     <FormDialog
       contract={messageSettingApi.sendTest}
@@ -107,12 +103,7 @@ export function MessageSettingScreen(): ReactNode {
   return (
     <>
       <PageHeader>
-        <SegmentedControl
-          label={t('title')}
-          value={view}
-          options={VIEWS.map((value) => ({ value, label: t(`views.${value}`) }))}
-          onChange={setView}
-        />
+        {viewSwitch}
         {canWrite && (
           <DialogButton variant="primary" dialog={testDialog}>
             <Send />

@@ -1,7 +1,6 @@
 'use client';
 
 import { useTranslations } from 'next-intl';
-import { parseAsStringLiteral, useQueryState } from 'nuqs';
 import type { ReactNode } from 'react';
 import { ProfileDetails } from '@/components/accounts/ProfileDetails';
 import { ProfileSessions } from '@/components/accounts/ProfileSessions';
@@ -9,8 +8,8 @@ import { ModuleScope } from '@/components/providers/ModuleScope';
 import { NoticeInbox } from '@/components/support/NoticeInbox';
 import { OwnRequests } from '@/components/support/OwnRequests';
 import { PageHeader } from '@/components/ui/PageHeader';
-import { SegmentedControl } from '@/components/ui/SegmentedControl';
 import { QueryState } from '@/components/ui/States';
+import { useViewSwitch } from '@/components/ui/useViewSwitch';
 import { profileApi } from '@/contracts/accounts/profile';
 import { useApiQuery } from '@/hooks/useApi';
 
@@ -19,17 +18,10 @@ const VIEWS = ['account', 'sessions', 'requests', 'notices'] as const;
 export function ProfileScreen(): ReactNode {
   const t = useTranslations('profile');
   const query = useApiQuery(profileApi.detail, {}, { gcTime: 0 });
-  const [view, setView] = useQueryState('view', parseAsStringLiteral(VIEWS).withDefault('account'));
+  const { view, viewSwitch } = useViewSwitch(VIEWS, (name) => t(`views.${name}`));
   return (
     <>
-      <PageHeader>
-        <SegmentedControl
-          label={t('title')}
-          value={view}
-          options={VIEWS.map((value) => ({ value, label: t(`views.${value}`) }))}
-          onChange={setView}
-        />
-      </PageHeader>
+      <PageHeader>{viewSwitch}</PageHeader>
       {view === 'account' && (
         <QueryState query={query}>{(profile) => <ProfileDetails profile={profile} />}</QueryState>
       )}

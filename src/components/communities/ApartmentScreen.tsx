@@ -1,7 +1,6 @@
 'use client';
 
 import { useTranslations } from 'next-intl';
-import { parseAsStringLiteral, useQueryState } from 'nuqs';
 import type { ReactNode } from 'react';
 import { ApartmentGrid, occupancyTones } from '@/components/communities/ApartmentGrid';
 import { ApartmentLink } from '@/components/communities/ApartmentLink';
@@ -9,7 +8,7 @@ import { FieldRow } from '@/components/form/Field';
 import { CommunityField, OptionField } from '@/components/form/OptionFields';
 import { NumberField, TextField } from '@/components/form/TextFields';
 import { ResourceScreen } from '@/components/table/ResourceScreen';
-import { SegmentedControl } from '@/components/ui/SegmentedControl';
+import { useViewSwitch } from '@/components/ui/useViewSwitch';
 import { apartmentApi, occupancyStatusSchema } from '@/contracts/communities/apartment';
 import { buildingApi } from '@/contracts/communities/building';
 import { unitApi } from '@/contracts/communities/unit';
@@ -18,18 +17,11 @@ const VIEWS = ['list', 'grid'] as const;
 
 export function ApartmentScreen(): ReactNode {
   const t = useTranslations('apartment');
-  const [view, setView] = useQueryState('view', parseAsStringLiteral(VIEWS).withDefault('list'));
+  const { view, viewSwitch } = useViewSwitch(VIEWS, (name) => t(`views.${name}`));
   return (
     <ResourceScreen
       api={apartmentApi}
-      actions={
-        <SegmentedControl
-          label={t('view')}
-          value={view}
-          options={VIEWS.map((value) => ({ value, label: t(`views.${value}`) }))}
-          onChange={setView}
-        />
-      }
+      actions={viewSwitch}
       columns={[
         {
           field: 'label',

@@ -3,14 +3,13 @@
 import { useQueryClient } from '@tanstack/react-query';
 import { Image as ImageIcon } from 'lucide-react';
 import { useTranslations } from 'next-intl';
-import { parseAsStringLiteral, useQueryState } from 'nuqs';
 import type { ReactNode } from 'react';
 import { DeleteTextDialog } from '@/components/content/DeleteTextDialog';
 import { ForumPostDialog } from '@/components/content/ForumPostDialog';
 import { postStatusTones } from '@/components/content/PostContent';
 import { DataTable } from '@/components/table/DataTable';
 import { PageHeader } from '@/components/ui/PageHeader';
-import { SegmentedControl } from '@/components/ui/SegmentedControl';
+import { useViewSwitch } from '@/components/ui/useViewSwitch';
 import {
   forumCommentApi,
   forumPostApi,
@@ -91,17 +90,10 @@ function CommentTable(): ReactNode {
 
 export function ForumScreen(): ReactNode {
   const t = useTranslations('forumPost');
-  const [view, setView] = useQueryState('view', parseAsStringLiteral(VIEWS).withDefault('posts'));
+  const { view, viewSwitch } = useViewSwitch(VIEWS, (name) => t(`views.${name}`));
   return (
     <>
-      <PageHeader>
-        <SegmentedControl
-          label={t('view')}
-          value={view}
-          options={VIEWS.map((value) => ({ value, label: t(`views.${value}`) }))}
-          onChange={setView}
-        />
-      </PageHeader>
+      <PageHeader>{viewSwitch}</PageHeader>
       {view === 'posts' ? <PostTable /> : <CommentTable />}
     </>
   );

@@ -1,7 +1,6 @@
 'use client';
 
 import { useTranslations } from 'next-intl';
-import { parseAsStringLiteral, useQueryState } from 'nuqs';
 import type { ReactNode } from 'react';
 import { linkColumn } from '@/components/content/contentColumns';
 import { TileLayoutEditor } from '@/components/content/TileLayoutEditor';
@@ -11,26 +10,19 @@ import { TextField } from '@/components/form/TextFields';
 import { TileIcon } from '@/components/portal/HomeTileParts';
 import { ResourceScreen } from '@/components/table/ResourceScreen';
 import { RequireCommunity } from '@/components/ui/RequireCommunity';
-import { SegmentedControl } from '@/components/ui/SegmentedControl';
+import { useViewSwitch } from '@/components/ui/useViewSwitch';
 import { serviceTileApi, tileIconSchema } from '@/contracts/content/serviceTile';
 
 const VIEWS = ['layout', 'links'] as const;
 
 export function ServiceTileScreen(): ReactNode {
   const t = useTranslations('serviceTile');
-  const [view, setView] = useQueryState('view', parseAsStringLiteral(VIEWS).withDefault('layout'));
+  const { view, viewSwitch } = useViewSwitch(VIEWS, (name) => t(`views.${name}`));
   return (
     <ResourceScreen
       api={serviceTileApi}
       defaultValues={{ icon: 'link' }}
-      actions={
-        <SegmentedControl
-          label={t('view')}
-          value={view}
-          options={VIEWS.map((value) => ({ value, label: t(`views.${value}`) }))}
-          onChange={setView}
-        />
-      }
+      actions={viewSwitch}
       columns={[
         'name',
         { field: 'icon', render: (tile) => <TileIcon tile={tile} className="size-8" /> },

@@ -1,7 +1,6 @@
 'use client';
 
 import { useTranslations } from 'next-intl';
-import { parseAsStringLiteral, useQueryState } from 'nuqs';
 import type { ReactNode } from 'react';
 import { SelectField } from '@/components/form/ChoiceFields';
 import { DateTimeField } from '@/components/form/DateTimeField';
@@ -15,7 +14,7 @@ import { ticketColumns } from '@/components/serviceRequests/tickets/ticketColumn
 import { TicketFields } from '@/components/serviceRequests/tickets/TicketFields';
 import { useCommunityFilter } from '@/components/serviceRequests/useCommunityFilter';
 import { ResourceScreen } from '@/components/table/ResourceScreen';
-import { SegmentedControl } from '@/components/ui/SegmentedControl';
+import { useViewSwitch } from '@/components/ui/useViewSwitch';
 import { useSession } from '@/contexts/SessionContext';
 import {
   repairStatusFilterSchema,
@@ -32,22 +31,12 @@ export function RepairTicketScreen(): ReactNode {
   const { hasPermission } = useSession();
   const views = VIEWS.filter((name) => name !== 'work' || hasPermission('repairTicket.work'));
   const defaultView = hasPermission('repairTicket.write') ? 'list' : views[0];
-  const [view, setView] = useQueryState(
-    'view',
-    parseAsStringLiteral(views).withDefault(defaultView),
-  );
+  const { view, viewSwitch } = useViewSwitch(views, (name) => t(`views.${name}`), { defaultView });
   return (
     <>
       <ResourceScreen
         api={repairTicketApi}
-        actions={
-          <SegmentedControl
-            label={t('view')}
-            value={view}
-            options={views.map((value) => ({ value, label: t(`views.${value}`) }))}
-            onChange={setView}
-          />
-        }
+        actions={viewSwitch}
         columns={ticketColumns}
         filters={[
           { field: 'status', values: repairStatusFilterSchema.options },

@@ -1,7 +1,6 @@
 'use client';
 
 import { useFormatter, useTranslations } from 'next-intl';
-import { parseAsStringLiteral, useQueryState } from 'nuqs';
 import type { ReactNode } from 'react';
 import { PortalCard } from '@/components/portal/PortalCard';
 import { PortalScreen } from '@/components/portal/PortalScreen';
@@ -12,8 +11,8 @@ import {
   PortalRewardOrderList,
 } from '@/components/shop/PortalPointsLists';
 import { Alert } from '@/components/ui/Alert';
-import { SegmentedControl } from '@/components/ui/SegmentedControl';
 import { QueryState } from '@/components/ui/States';
+import { useViewSwitch } from '@/components/ui/useViewSwitch';
 import { portalPointsApi } from '@/contracts/shop/portalPoints';
 import { useApiQuery } from '@/hooks/useApi';
 import type { PointsBalance } from '@/logic/shop/points';
@@ -48,19 +47,14 @@ function BalanceCard({ balance, owedPoints }: PointsBalance): ReactNode {
 export function PortalPointsScreen(): ReactNode {
   const t = useTranslations('portalPoints');
   const summary = useApiQuery(portalPointsApi.summary, {});
-  const [view, setView] = useQueryState('view', parseAsStringLiteral(VIEWS).withDefault('rewards'));
+  const { view, setView, viewSwitch } = useViewSwitch(VIEWS, (name) => t(`views.${name}`));
   return (
     <PortalScreen>
       <QueryState query={summary}>
         {({ balance, owedPoints }) => (
           <>
             <BalanceCard balance={balance} owedPoints={owedPoints} />
-            <SegmentedControl
-              label={t('title')}
-              value={view}
-              options={VIEWS.map((value) => ({ value, label: t(`views.${value}`) }))}
-              onChange={setView}
-            />
+            {viewSwitch}
             {view === 'rewards' && (
               <PortalRewardList balance={balance} onRedeemed={() => setView('orders')} />
             )}

@@ -3,7 +3,6 @@
 import { compact } from 'es-toolkit';
 import { House, Phone } from 'lucide-react';
 import { useTranslations } from 'next-intl';
-import { parseAsStringLiteral, useQueryState } from 'nuqs';
 import type { ComponentProps, ReactNode } from 'react';
 import { FormDialog } from '@/components/form/FormDialog';
 import { PortalCard } from '@/components/portal/PortalCard';
@@ -16,7 +15,7 @@ import { StatusChip } from '@/components/serviceRequests/StatusChip';
 import { Alert } from '@/components/ui/Alert';
 import { Button } from '@/components/ui/Button';
 import { DialogButton } from '@/components/ui/DialogButton';
-import { SegmentedControl } from '@/components/ui/SegmentedControl';
+import { useViewSwitch } from '@/components/ui/useViewSwitch';
 import { PORTAL_REFRESH_INTERVAL_MS } from '@/constants/serviceRequests';
 import { useHousehold, useResidentSession } from '@/contexts/ResidentContext';
 import {
@@ -118,7 +117,9 @@ export function PortalListingsScreen(): ReactNode {
   const { occupancyType, residentName } = useHousehold();
   const isOwner = occupancyType === 'owner';
   const views = VIEWS.filter((name) => isOwner || name !== 'own');
-  const [view, setView] = useQueryState('view', parseAsStringLiteral(views).withDefault('rent'));
+  const { view, setView, viewSwitch } = useViewSwitch(views, (name) =>
+    t(name === 'own' ? 'portal.own' : `values.kind.${name}`),
+  );
   const addButton = (
     <NewRequestButton
       contract={portalListingApi.add}
@@ -134,15 +135,7 @@ export function PortalListingsScreen(): ReactNode {
   );
   return (
     <PortalScreen description={t('portal.description')} action={isOwner && addButton}>
-      <SegmentedControl
-        label={t('title')}
-        value={view}
-        options={views.map((value) => ({
-          value,
-          label: t(value === 'own' ? 'portal.own' : `values.kind.${value}`),
-        }))}
-        onChange={setView}
-      />
+      {viewSwitch}
       {view === 'own' ? (
         <PortalList
           contract={portalListingApi.list}

@@ -2,7 +2,6 @@
 
 import { Package } from 'lucide-react';
 import { useTranslations } from 'next-intl';
-import { parseAsStringLiteral, useQueryState } from 'nuqs';
 import type { ReactNode } from 'react';
 import { PortalCard } from '@/components/portal/PortalCard';
 import { PortalList } from '@/components/portal/PortalList';
@@ -12,7 +11,7 @@ import { CodeDisplay } from '@/components/serviceRequests/CodeDisplay';
 import { StatusChip } from '@/components/serviceRequests/StatusChip';
 import { DetailList } from '@/components/ui/DetailList';
 import { describeField, type DisplayField } from '@/components/ui/FieldValue';
-import { SegmentedControl } from '@/components/ui/SegmentedControl';
+import { useViewSwitch } from '@/components/ui/useViewSwitch';
 import { PORTAL_REFRESH_INTERVAL_MS } from '@/constants/serviceRequests';
 import { portalParcelApi, type PortalParcel } from '@/contracts/serviceRequests/portal';
 
@@ -28,15 +27,10 @@ const parcelFields: DisplayField<PortalParcel>[] = [
 
 export function PortalParcelsScreen(): ReactNode {
   const t = useTranslations('parcel');
-  const [view, setView] = useQueryState('view', parseAsStringLiteral(VIEWS).withDefault('waiting'));
+  const { view, viewSwitch } = useViewSwitch(VIEWS, (name) => t(`portal.views.${name}`));
   return (
     <PortalScreen description={t('portal.description')}>
-      <SegmentedControl
-        label={t('title')}
-        value={view}
-        options={VIEWS.map((value) => ({ value, label: t(`portal.views.${value}`) }))}
-        onChange={setView}
-      />
+      {viewSwitch}
       <PortalList
         contract={portalParcelApi.list}
         input={view === 'all' ? {} : { status: view }}
