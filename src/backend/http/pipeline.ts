@@ -1,3 +1,5 @@
+import { once } from 'es-toolkit';
+import * as z from 'zod';
 import { getDatabase } from '@/backend/database';
 import { ApiError } from '@/backend/http/errors';
 import { createInputParser, readBody } from '@/backend/http/readInput';
@@ -67,6 +69,7 @@ export function createRequestHandler<Actor, Input, Output>(
 ): RequestHandler {
   const { isTransactional = contract.isWrite, formatError = (envelope) => envelope } = pipeline;
   const parseInput = createInputParser(contract);
+  const getOutputSchema = once(() => z.compile(contract.output));
 
   return async (request, pathParameters) => {
     const locale = resolveLocale(request.headers);
@@ -90,7 +93,7 @@ export function createRequestHandler<Actor, Input, Output>(
           contract,
           200,
           translate('common.success'),
-          contract.output.parse(output),
+          getOutputSchema().parse(output),
         );
         return createJsonResponse(envelope, 200, responseHeaders);
       };

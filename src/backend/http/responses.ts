@@ -11,10 +11,13 @@ export function createJsonResponse(
   status = 200,
   headers: Record<string, string> = {},
 ): Response {
-  return new Response(JSON.stringify(body), {
+  const json = JSON.stringify(body);
+  return new Response(json, {
     status,
     headers: {
       'Content-Type': 'application/json; charset=utf-8',
+      // A chunked reply costs a second socket write.
+      'Content-Length': String(Buffer.byteLength(json)),
       'Cache-Control': 'no-store',
       ...headers,
     },

@@ -1,5 +1,6 @@
 import { sql, type Insertable } from 'kysely';
 import { SESSION_IDLE_HOURS, SESSION_LIFETIME_DAYS } from '@/constants/sessions';
+import { createBatchedLookup } from '@/database/batchedLookup';
 import type { Database } from '@/database/client';
 import type { StaffSessions } from '@/database/generatedTypes';
 
@@ -25,11 +26,8 @@ export const isSessionExpired = sql<boolean>`(
   "lastSeenAt" < now() - ${IDLE_INTERVAL} OR "staffSessions"."createdAt" < now() - ${LIFETIME_INTERVAL}
 )`;
 
-export async function findSession(
-  db: Database,
-  tokenHash: string,
-): Promise<Authentication | undefined> {
-  const { rows } = await sql<Authentication>`
+export const findSession = createBatchedLookup(
+  (tokenHash) => sql<Authentication>`
     SELECT
       "staffSessions".id AS "sessionId", "accountId", account.name, "roleId",
       "isPlatformWide", "grantedPermissions", "revokedPermissions",
@@ -41,9 +39,8 @@ export async function findSession(
     JOIN "staffAccounts" AS account ON account.id = "accountId"
     JOIN roles ON roles.id = "roleId"
     WHERE "tokenHash" = ${tokenHash}
-  `.execute(db);
-  return rows[0];
-}
+  `,
+);
 
 /** Returns false, and stores nothing, if the password has changed since `passwordHash` was read. */
 export async function insertSession(

@@ -2,6 +2,7 @@ import { sql, type RawBuilder, type Updateable } from 'kysely';
 import { DEVICE_ONLINE_SECONDS } from '@/constants/devices';
 import type { Device, DeviceFilters } from '@/contracts/devices/device';
 import type { Option } from '@/contracts/resource';
+import { createBatchedLookup } from '@/database/batchedLookup';
 import type { Database } from '@/database/client';
 import { isInScope, matchesFilters } from '@/database/conditions';
 import type { Devices } from '@/database/generatedTypes';
@@ -62,17 +63,13 @@ const callingDeviceColumns = sql`
   coalesce("lastSeenAt" < now() - interval '30 seconds', true) AS "needsTouch"
 `;
 
-export async function findDeviceByCallbackKey(
-  db: Database,
-  callbackKeyHash: string,
-): Promise<CallingDevice | undefined> {
-  const { rows } = await sql<CallingDevice>`
+export const findDeviceByCallbackKey = createBatchedLookup(
+  (callbackKeyHash) => sql<CallingDevice>`
     SELECT ${callingDeviceColumns}
     FROM devices JOIN "accessPoints" ON "accessPoints".id = "accessPointId"
     WHERE "callbackKeyHash" = ${callbackKeyHash} AND devices."archivedAt" IS NULL
-  `.execute(db);
-  return rows[0];
-}
+  `,
+);
 
 /** Lists every MQTT controller, or the one with `serialNumber`. */
 export async function listControllers(
