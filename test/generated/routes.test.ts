@@ -4,7 +4,7 @@ import { endpoints } from '@/backend/http/registry';
 
 it('registers the endpoints of every API directory', () => {
   const registeredKeys = new Set(endpoints.map(({ contract }) => contract.path.split('/')[0]));
-  expect([...registeredKeys].sort()).toEqual(readdirSync('src/app/api').sort());
+  expect([...registeredKeys, '[...path]'].sort()).toEqual(readdirSync('src/app/api').sort());
 });
 
 it('registers each call once', () => {
