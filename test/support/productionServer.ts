@@ -2,6 +2,7 @@ import { spawn } from 'node:child_process';
 import { once } from 'node:events';
 import { createServer, type AddressInfo } from 'node:net';
 import { retry } from 'es-toolkit';
+import manifest from '../../package.json';
 
 export async function findFreePort() {
   const server = createServer().listen(0, '127.0.0.1');
@@ -11,12 +12,13 @@ export async function findFreePort() {
   return port;
 }
 
-/** Runs `next start` on the port of `settings.APP_URL`, with no fakes, and waits until it answers. */
+/** Runs the `start` script on the port of `settings.APP_URL`, with no fakes, and waits until it answers. */
 export async function startProductionServer(settings: Record<string, string>) {
   const url = settings.APP_URL;
+  const [, ...startArguments] = manifest.scripts.start.split(' ');
   const child = spawn(
     process.execPath,
-    ['node_modules/.bin/next', 'start', '--hostname', '127.0.0.1', '--port', new URL(url).port],
+    [...startArguments, '--hostname', '127.0.0.1', '--port', new URL(url).port],
     {
       env: { ...process.env, ...settings, NODE_ENV: 'production' },
       stdio: ['ignore', 'ignore', 'inherit'],
