@@ -11,14 +11,13 @@ import { MAX_PAGE_SIZE } from '@/constants/limits';
 import type { Database, TableName } from '@/database/client';
 import { containsKeyword, isAnyOf, isInScope } from '@/database/conditions';
 import type { DB } from '@/database/generatedTypes';
+import { streamBatches } from '@/database/streamBatches';
 import type { CommunityScope } from '@/logic/scope';
 
 // Kysely cannot type a query over a table that is a type parameter.
 // eslint-disable-next-line @typescript-eslint/no-explicit-any
 type Untyped = any;
 type Query<Row> = SelectQueryBuilder<Untyped, Untyped, Row>;
-
-const STREAM_BATCH_ROW_COUNT = 2000;
 
 interface RecordSource<Table extends TableName, Row, Filters> {
   table: Table;
@@ -52,7 +51,8 @@ export interface RecordQueries<Table extends TableName, Row, Filters> {
     limit?: number,
   ): Promise<number>;
   listOptions(db: Database, scope: CommunityScope, input: QueryInput<Filters>): Promise<Option[]>;
-  stream(db: Database, scope: CommunityScope, input: QueryInput<Filters>): AsyncIterable<Row>;
+  /** Yields every match in batches. `pool` must not be a transaction. */
+  stream(pool: Database, scope: CommunityScope, input: QueryInput<Filters>): AsyncIterable<Row[]>;
   find(db: Database, scope: CommunityScope, id: number): Promise<Row | undefined>;
   /** As `find`, and locks the row until the transaction ends. */
   findForUpdate(db: Database, scope: CommunityScope, id: number): Promise<Row | undefined>;
@@ -141,8 +141,8 @@ export function createRecordQueries<Table extends TableName, Row, Filters = obje
         .limit(sql.lit(MAX_PAGE_SIZE))
         .execute(),
 
-    stream: (db, scope, input) =>
-      sortRows(selectMatches(db, scope, input), input).stream(STREAM_BATCH_ROW_COUNT),
+    stream: (pool, scope, input) =>
+      streamBatches(pool, sortRows(selectMatches(pool, scope, input), input)),
 
     find: (db, scope, id) =>
       selectInScope(db, scope, {} as Filters)

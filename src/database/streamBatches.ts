@@ -2,7 +2,7 @@ import { noop } from 'es-toolkit';
 import { sql, type Compilable, type Expression } from 'kysely';
 import type { Database } from '@/database/client';
 
-const BATCH_ROW_COUNT = 2000;
+const BATCH_ROW_COUNT = 1000;
 
 /**
  * Yields the rows of `query` in batches, from one snapshot. Kysely's `stream` awaits each row, which

@@ -1,3 +1,4 @@
+import { memoize } from 'es-toolkit';
 import { formatDateTime } from '@/logic/dates';
 import { formatMoney } from '@/logic/money';
 import type { Translate } from '@/logic/translate';
@@ -21,10 +22,11 @@ export function createFieldFormatter(
 ): FieldFormatter {
   const valuesKey = `${namespace}.values.${field}`;
   const isEnumeration = translate.has(valuesKey);
+  const getValueLabel = memoize((value: unknown) => translate(`${valuesKey}.${value}`));
   const formatValue: FieldFormatter = (value, timeZone) => {
     if (value == null) return '';
     if (Array.isArray(value)) return value.map((item) => formatValue(item, timeZone)).join(', ');
-    if (isEnumeration) return translate(`${valuesKey}.${value}`);
+    if (isEnumeration) return getValueLabel(value);
     if (typeof value === 'boolean') return translate(value ? 'common.yes' : 'common.no');
     if (field.endsWith('At')) return formatDateTime(value as string, timeZone);
     return field.endsWith('Cents') ? formatMoney(value as number) : String(value);

@@ -72,13 +72,13 @@ export const auditEntryEndpoints = {
     permission,
     async handle(context) {
       const describeEntry = await createEntryDescriber(context);
-      async function* streamEntries(): AsyncGenerator<AuditEntry> {
-        const rows = auditLogQueries.stream(
+      async function* streamEntries(): AsyncGenerator<AuditEntry[]> {
+        const batches = auditLogQueries.stream(
           getExportDatabase(),
           context.scope,
           resolveModuleFilter(context.input),
         );
-        for await (const row of rows) yield describeEntry(row);
+        for await (const rows of batches) yield rows.map(describeEntry);
       }
       return exportRecords(context, {
         moduleName: 'auditEntry',

@@ -1,6 +1,5 @@
 import { lockApartmentLedger } from '@/backend/billing/accounts';
 import { addManualCharge, voidBill, waiveBill } from '@/backend/billing/adjustBills';
-import { exportBills } from '@/backend/billing/exportBills';
 import {
   generateBills,
   planBillingRun,
@@ -30,7 +29,6 @@ export const billEndpoints = {
     queries: billQueries,
     exportFields: BILL_EXPORT_FIELDS,
   }),
-  export: defineEndpoint(billApi.export, { permission: 'bill.read', handle: exportBills }),
 
   preview: defineEndpoint(billApi.preview, {
     permission: 'bill.write',

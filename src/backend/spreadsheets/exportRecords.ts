@@ -1,4 +1,5 @@
 import { recordAudit } from '@/backend/audit';
+import { iterateBatches } from '@/backend/batches';
 import type { StaffContext } from '@/backend/http/endpoint';
 import {
   createSpreadsheetResponse,
@@ -19,9 +20,13 @@ interface RecordExport<Row> {
   moduleName: ModuleName;
   fields: (keyof Row & string)[];
   values?: { [Field in keyof Row]?: (row: Row, context: StaffContext) => string };
-  rows: AsyncIterable<Row> | Iterable<Row>;
+  /** Every row, or a stream of batches. */
+  rows: Row[] | AsyncIterable<Row[]>;
   headerGroups?: HeaderGroup[];
 }
+
+/** Other requests run between batches, so each takes only a few milliseconds to write. */
+const batchSizes: Record<ExportFormat, number> = { csv: 200, xlsx: 20 };
 
 /** Audits the export and streams `rows` with the labels and formats that the screens use. */
 export async function exportRecords<Row extends object>(
@@ -52,10 +57,16 @@ export async function exportRecords<Row extends object>(
     };
   });
 
-  async function* generateCells(): AsyncGenerator<Cell[]> {
-    for await (const row of rows) {
-      const community = communitiesById.get((row as { communityId: number }).communityId);
-      yield cellReaders.map((readCell) => readCell(row, community));
+  function readCells(row: Row): Cell[] {
+    const community = communitiesById.get((row as { communityId: number }).communityId);
+    return cellReaders.map((readCell) => readCell(row, community));
+  }
+
+  async function* generateCells(): AsyncGenerator<Cell[][]> {
+    for await (const fetchedRows of Array.isArray(rows) ? [rows] : rows) {
+      for await (const batch of iterateBatches(fetchedRows, batchSizes[input.format])) {
+        yield batch.map(readCells);
+      }
     }
   }
 

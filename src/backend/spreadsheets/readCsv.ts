@@ -1,33 +1,48 @@
 import { setImmediate } from 'node:timers/promises';
 import { Readable } from 'node:stream';
 import { parse, type CsvError } from 'csv-parse';
+import { range } from 'es-toolkit';
 import iconv from 'iconv-lite';
 import { ApiError } from '@/backend/http/errors';
 import { unescapeFormula } from '@/logic/formulaText';
 import type { SheetRow } from '@/logic/importColumns';
 
+type Chunks = Buffer[] | string[];
+
 export const CSV_DELIMITERS = [',', ';', '\t', '|', '，'];
 
 /** Other requests run between chunks. */
-const CHUNK_BYTES = 64 * 1024;
+const CHUNK_BYTES = 4 * 1024;
 
-export async function decodeCsv(content: Buffer): Promise<string> {
+/** Returns the text of a file in chunks. */
+export async function decodeCsv(content: Buffer): Promise<string[]> {
   const { detect } = await import('jschardet');
   const { encoding } = detect(content, {
     detectEncodings: ['UTF-8', 'GB18030', 'UTF-16'],
   });
-  const text = encoding ? iconv.decode(content, encoding) : undefined;
-  if (text === undefined || /[\0\uFFFD]/.test(text)) {
+  if (!encoding) throw new ApiError(422, 'imports.errors.unreadable');
+  const textChunks: string[] = [];
+  const decoder = iconv.getDecoder(encoding);
+  for await (const chunk of streamChunks(splitContent(content)))
+    textChunks.push(decoder.write(chunk));
+  textChunks.push(decoder.end() ?? '');
+  if (textChunks.some((text) => /[\0\uFFFD]/.test(text))) {
     throw new ApiError(422, 'imports.errors.unreadable');
   }
-  return text;
+  return textChunks;
 }
 
-async function* generateChunks(content: Buffer): AsyncGenerator<Buffer> {
-  for (let offset = 0; offset < content.length; offset += CHUNK_BYTES) {
-    yield content.subarray(offset, offset + CHUNK_BYTES);
-    await setImmediate();
+export function splitContent(content: Buffer): Buffer[] {
+  return range(0, content.length, CHUNK_BYTES).map((offset) =>
+    content.subarray(offset, offset + CHUNK_BYTES),
+  );
+}
+
+function streamChunks(chunks: Chunks): Readable {
+  async function* generateChunks(): AsyncGenerator<Buffer | string> {
+    for (const chunk of chunks) yield await setImmediate(chunk);
   }
+  return Readable.from(generateChunks());
 }
 
 /** `="0201"` is how other programs protect leading zeros in CSV. */
@@ -35,7 +50,7 @@ function toCellText(field: string): string {
   return unescapeFormula(field.replace(/^="(.*)"$/s, '$1'));
 }
 
-export async function* readCsvRows(text: string, delimiter: string): AsyncGenerator<SheetRow> {
+export async function* readCsvRows(chunks: Chunks, delimiter: string): AsyncGenerator<SheetRow> {
   const parser = parse({
     delimiter,
     record_delimiter: ['\r\n', '\n', '\r'],
@@ -45,7 +60,7 @@ export async function* readCsvRows(text: string, delimiter: string): AsyncGenera
   });
   let rowNumber = 0;
   try {
-    for await (const fields of Readable.from(generateChunks(Buffer.from(text))).pipe(parser)) {
+    for await (const fields of streamChunks(chunks).pipe(parser)) {
       rowNumber += 1;
       yield { rowNumber, cells: fields.map(toCellText) };
     }

@@ -66,10 +66,10 @@ export async function openSpreadsheet(
     throw new ApiError(422, 'imports.errors.legacyWorkbook');
   }
   const isWorkbook = signature === ZIP_SIGNATURE;
-  const text = isWorkbook ? '' : await decodeCsv(content);
+  const textChunks = isWorkbook ? [] : await decodeCsv(content);
   const readers: RowReader[] = isWorkbook
-    ? (await readWorkbook(content)).map((worksheetText) => () => readCsvRows(worksheetText, ','))
-    : CSV_DELIMITERS.map((delimiter) => () => readCsvRows(text, delimiter));
+    ? (await readWorkbook(content)).map((worksheet) => () => readCsvRows(worksheet, ','))
+    : CSV_DELIMITERS.map((delimiter) => () => readCsvRows(textChunks, delimiter));
   return { isWorkbook, readers };
 }
 

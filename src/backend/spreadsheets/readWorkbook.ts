@@ -1,6 +1,7 @@
 import { execFile } from 'node:child_process';
 import { promisify } from 'node:util';
 import { ApiError } from '@/backend/http/errors';
+import { splitContent } from '@/backend/spreadsheets/readCsv';
 import { MAX_EXPANDED_WORKBOOK_BYTES } from '@/constants/limits';
 
 const CONVERTER_ARGUMENTS = [
@@ -11,10 +12,10 @@ const CONVERTER_ARGUMENTS = [
 const CONVERTER_TIMEOUT_MS = 120_000;
 
 /**
- * Returns the CSV text of each visible worksheet. A child process does the work, because parsing a
+ * Returns each visible worksheet as chunks of CSV. A child process does the work, because parsing a
  * large workbook would block door and barrier requests for seconds.
  */
-export async function readWorkbook(content: Buffer): Promise<string[]> {
+export async function readWorkbook(content: Buffer): Promise<Buffer[][]> {
   const conversion = promisify(execFile)(process.execPath, CONVERTER_ARGUMENTS, {
     maxBuffer: MAX_EXPANDED_WORKBOOK_BYTES,
     timeout: CONVERTER_TIMEOUT_MS,
@@ -26,5 +27,5 @@ export async function readWorkbook(content: Buffer): Promise<string[]> {
   });
   const worksheetTexts: string[] | null = JSON.parse(stdout);
   if (!worksheetTexts) throw new ApiError(413, 'imports.errors.tooLarge');
-  return worksheetTexts;
+  return worksheetTexts.map((text) => splitContent(Buffer.from(text)));
 }

@@ -1,6 +1,6 @@
 import { PassThrough, Readable, type Writable } from 'node:stream';
 import { pipeline } from 'node:stream/promises';
-import { setImmediate, setTimeout } from 'node:timers/promises';
+import { setTimeout } from 'node:timers/promises';
 import { stringify } from 'csv-stringify/sync';
 import type { Worksheet } from 'exceljs';
 import type { ExportFormat } from '@/contracts/resource';
@@ -8,7 +8,7 @@ import { escapeFormula } from '@/logic/formulaText';
 
 /** Text, or a decimal that a spreadsheet should treat as a number. */
 export type Cell = string | { decimal: string };
-type Rows = AsyncIterable<Cell[]> | Iterable<Cell[]>;
+type RowBatches = AsyncIterable<Cell[][]> | Iterable<Cell[][]>;
 
 /** A title above `columnCount` adjacent columns. Only a workbook shows it. */
 export interface HeaderGroup {
@@ -16,8 +16,6 @@ export interface HeaderGroup {
   columnCount: number;
 }
 
-/** Other requests run between batches. */
-const BATCH_ROW_COUNT = 100;
 const MAX_WORKSHEET_ROW_COUNT = 1_000_000;
 const DRAIN_POLL_INTERVAL_MS = 20;
 
@@ -26,21 +24,30 @@ const mediaTypes: Record<ExportFormat, string> = {
   xlsx: 'application/vnd.openxmlformats-officedocument.spreadsheetml.sheet',
 };
 
-async function* generateCsv(headers: string[], rows: Rows): AsyncGenerator<string> {
+function toCsvText(cell: Cell): string {
+  return typeof cell === 'string' ? escapeFormula(cell) : cell.decimal;
+}
+
+async function* generateCsv(headers: string[], batches: RowBatches): AsyncGenerator<string> {
   const options = { record_delimiter: 'windows', quoted_match: /[\r\n]/ } as const;
   // The byte order mark makes Excel read UTF-8.
   yield stringify([headers.map(escapeFormula)], { ...options, bom: true });
-  const batch: string[][] = [];
-  for await (const cells of rows) {
-    batch.push(
-      cells.map((cell) => (typeof cell === 'string' ? escapeFormula(cell) : cell.decimal)),
+  for await (const batch of batches) {
+    yield stringify(
+      batch.map((cells) => cells.map(toCsvText)),
+      options,
     );
-    if (batch.length === BATCH_ROW_COUNT) {
-      yield stringify(batch.splice(0), options);
-      await setImmediate();
-    }
   }
-  yield stringify(batch, options);
+}
+
+function addDataRow(worksheet: Worksheet, cells: Cell[]): void {
+  const row = worksheet.addRow(
+    cells.map((cell) => (typeof cell === 'string' ? cell || null : Number(cell.decimal))),
+  );
+  row.eachCell((cell) => {
+    if (typeof cell.value === 'number') cell.style = {};
+  });
+  row.commit();
 }
 
 function addGroupRow(worksheet: Worksheet, headerGroups: HeaderGroup[]): void {
@@ -57,7 +64,7 @@ function addGroupRow(worksheet: Worksheet, headerGroups: HeaderGroup[]): void {
 async function writeWorkbook(
   headers: string[],
   headerGroups: HeaderGroup[] | undefined,
-  rows: Rows,
+  batches: RowBatches,
   output: Writable,
 ): Promise<void> {
   const { default: excel } = await import('exceljs');
@@ -75,20 +82,15 @@ async function writeWorkbook(
 
   let worksheet = addWorksheet();
   let rowCount = 0;
-  for await (const cells of rows) {
-    const row = worksheet.addRow(
-      cells.map((cell) => (typeof cell === 'string' ? cell || null : Number(cell.decimal))),
-    );
-    row.eachCell((cell) => {
-      if (typeof cell.value === 'number') cell.style = {};
-    });
-    row.commit();
-    rowCount += 1;
-    if (rowCount % MAX_WORKSHEET_ROW_COUNT === 0) {
-      worksheet.commit();
-      worksheet = addWorksheet();
+  for await (const batch of batches) {
+    for (const cells of batch) {
+      addDataRow(worksheet, cells);
+      rowCount += 1;
+      if (rowCount % MAX_WORKSHEET_ROW_COUNT === 0) {
+        worksheet.commit();
+        worksheet = addWorksheet();
+      }
     }
-    if (rowCount % BATCH_ROW_COUNT === 0) await setImmediate();
     // The workbook writer ignores backpressure.
     while (output.writableNeedDrain) await setTimeout(DRAIN_POLL_INTERVAL_MS);
     if (output.destroyed) return;
@@ -101,14 +103,14 @@ export function createSpreadsheetResponse(
   format: ExportFormat,
   baseName: string,
   headers: string[],
-  rows: Rows,
+  batches: RowBatches,
   headerGroups?: HeaderGroup[],
 ): Response {
   const output = new PassThrough();
   const writing =
     format === 'csv'
-      ? pipeline(generateCsv(headers, rows), output)
-      : writeWorkbook(headers, headerGroups, rows, output);
+      ? pipeline(generateCsv(headers, batches), output)
+      : writeWorkbook(headers, headerGroups, batches, output);
   // A failure aborts the download, so that a partial file never looks complete.
   writing.catch((error) => output.destroy(error));
   return new Response(Readable.toWeb(output) as ReadableStream, {

@@ -1,16 +1,12 @@
-import { sql, type RawBuilder, type SelectQueryBuilder } from 'kysely';
+import { sql, type SelectQueryBuilder } from 'kysely';
 import type { Bill, BillFilters } from '@/contracts/billing/bill';
-import type { ExportInput } from '@/contracts/resource';
 import type { Database } from '@/database/client';
-import { containsKeyword, isAnyOf, isInScope, matchesFilters } from '@/database/conditions';
+import { matchesFilters } from '@/database/conditions';
 import type { DB } from '@/database/generatedTypes';
 import { createRecordQueries } from '@/database/recordQueries';
-import { streamBatches } from '@/database/streamBatches';
-import type { CommunityScope } from '@/logic/scope';
 
 const SEARCH_COLUMNS = ['apartmentLabel', 'payerName', 'name'];
 
-/** The fields that hold only digits and punctuation, so that CSV needs no escaping for them. */
 const BILL_FIGURE_FIELDS = [
   'billingPeriod',
   'startsOn',
@@ -70,40 +66,6 @@ export const billQueries = createRecordQueries({
     ]),
   searchColumns: SEARCH_COLUMNS,
 });
-
-function selectFigure(field: string): RawBuilder<unknown> {
-  return field.endsWith('Cents') ? sql`${sql.ref(field)} * 0.01` : sql.ref(field);
-}
-
-interface BillCsvRow extends Pick<
-  Bill,
-  'communityId' | 'apartmentLabel' | 'payerName' | 'name' | 'status'
-> {
-  /** `BILL_FIGURE_FIELDS` joined by commas, with amounts in yuan. */
-  figures: string;
-}
-
-/** Yields the bills that `billQueries.stream` would, in batches. */
-export function streamBillCsvRows(
-  pool: Database,
-  scope: CommunityScope,
-  input: BillFilters & ExportInput,
-): AsyncIterable<BillCsvRow[]> {
-  const sortOrder = input.sortBy ? (input.sortOrder ?? 'asc') : 'desc';
-  const query = selectMatchingBills(pool, input)
-    .select(['communityId', 'apartmentLabel', 'payerName', 'name', 'status'])
-    .select(
-      sql<string>`concat(${sql.join(BILL_FIGURE_FIELDS.map(selectFigure), sql`, ',', `)})`.as(
-        'figures',
-      ),
-    )
-    .where(isInScope(scope, 'communityId'))
-    .where(containsKeyword(SEARCH_COLUMNS, input.keyword))
-    .$if(input.ids !== undefined, (bills) => bills.where(isAnyOf('id', input.ids!)))
-    .orderBy(sql.ref(input.sortBy ?? 'id'), sortOrder)
-    .orderBy('id', sortOrder);
-  return streamBatches(pool, query);
-}
 
 export async function findBillIdByKey(
   db: Database,
