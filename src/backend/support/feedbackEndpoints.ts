@@ -1,31 +1,27 @@
+import { recordAudit } from '@/backend/audit';
+import { createCrudEndpoints } from '@/backend/http/crudEndpoints';
 import { defineEndpoint } from '@/backend/http/endpoint';
-import { ApiError, requireRecord, requireVersion } from '@/backend/http/errors';
-import { createListEndpoints } from '@/backend/http/listEndpoints';
+import { ApiError, requireRecord } from '@/backend/http/errors';
 import {
-  auditSupportRequest,
-  createSupportRequestEndpoints,
+  createSenderEndpoints,
   notifySender,
   notifySupport,
-  supportRequestLimit,
 } from '@/backend/support/supportRequests';
-import { feedbackApi } from '@/contracts/support/feedback';
+import { feedbackApi as api } from '@/contracts/support/feedback';
 import { insertRows } from '@/database/insertRows';
 import { feedbackQueries as queries } from '@/database/queries/support/supportRequests';
 
 const moduleName = 'feedback';
 
 export const feedbackEndpoints = {
-  ...createSupportRequestEndpoints({
+  ...createSenderEndpoints({ table: 'feedbackReports', api, queries }),
+  ...createCrudEndpoints({
     moduleName,
-    table: 'feedbackReports',
-    api: feedbackApi,
-    queries,
-  }),
-  ...createListEndpoints({
-    moduleName,
-    api: feedbackApi,
+    api,
     queries,
     isPlatformWide: true,
+    permissions: { add: 'signedIn' },
+    getRecordName: ({ contactName }) => contactName,
     exportFields: [
       'createdAt',
       'contactName',
@@ -39,64 +35,45 @@ export const feedbackEndpoints = {
       replies: ({ replies }) =>
         replies.map(({ authorName, content }) => `${authorName}: ${content}`).join('\n'),
     },
-  }),
-
-  add: defineEndpoint(feedbackApi.add, {
-    permission: 'signedIn',
-    async handle(context) {
+    async create(context) {
       const { db, actor, input } = context;
-      await supportRequestLimit.consume(String(actor.accountId));
-      const id = await queries.insert(db, { ...input, accountId: actor.accountId });
-      const after = requireRecord(await queries.find(db, 'all', id));
-      await auditSupportRequest(context, moduleName, 'create', { after });
       await notifySupport(context, moduleName, input.content);
-      return after;
-    },
-  }),
-
-  edit: defineEndpoint(feedbackApi.edit, {
-    permission: 'feedback.write',
-    async handle(context) {
-      const {
-        db,
-        input: { id, rowVersion, status },
-      } = context;
-      const before = requireVersion(await queries.findForUpdate(db, 'all', id), rowVersion);
-      await queries.update(db, id, { status });
-      const after = requireRecord(await queries.find(db, 'all', id));
-      await auditSupportRequest(context, moduleName, status === 'closed' ? 'close' : 'update', {
-        before,
-        after,
-      });
-      return after;
+      return queries.insert(db, { ...input, accountId: actor.accountId });
     },
   }),
 };
 
 export const feedbackReplyEndpoints = {
-  add: defineEndpoint(feedbackApi.reply, {
+  add: defineEndpoint(api.reply, {
     permission: 'signedIn',
     async handle(context) {
       const { db, actor, input } = context;
-      const before = requireRecord(await queries.findForUpdate(db, 'all', input.feedbackId));
+      const { id, accountId, contactName } = requireRecord(
+        await queries.findForUpdate(db, 'all', input.feedbackId),
+      );
       const isFromSupport = actor.permissions.has('feedback.write');
       if (isFromSupport) {
-        await notifySender(context, before.accountId, input.content);
+        await notifySender(context, accountId, input.content);
       } else {
-        if (before.accountId !== actor.accountId) throw new ApiError(404, 'errors.notFound');
-        await supportRequestLimit.consume(String(actor.accountId));
+        if (accountId !== actor.accountId) throw new ApiError(404, 'errors.notFound');
         await notifySupport(context, moduleName, input.content);
       }
       await insertRows(db, 'feedbackReplies', [
         { ...input, authorName: actor.name, isFromSupport },
       ]);
-      await queries.update(db, before.id, {
+      await queries.update(db, id, {
         status: isFromSupport ? 'answered' : 'open',
         hasUnreadReply: isFromSupport,
       });
-      const after = requireRecord(await queries.find(db, 'all', before.id));
-      await auditSupportRequest(context, moduleName, 'reply', { before, after });
-      return after;
+      await recordAudit(context, {
+        moduleName,
+        action: 'reply',
+        communityId: null,
+        recordId: id,
+        recordName: contactName,
+        after: { replies: [input.content] },
+      });
+      return requireRecord(await queries.find(db, 'all', id));
     },
   }),
 };

@@ -97,6 +97,13 @@ describe('feedback', () => {
     ).toMatchObject({ status: 'open' });
   });
 
+  it('stores the fields that support corrects', async () => {
+    const { id, rowVersion } = await sendFeedback();
+    expect(
+      await support.call(feedbackApi.edit, { id, rowVersion, mobile: '13800000002' }),
+    ).toMatchObject({ mobile: '13800000002', contactName: '李娜', status: 'open' });
+  });
+
   it('is hidden from a colleague', async () => {
     const { id } = await sendFeedback();
     expect((await colleague.call(feedbackApi.ownList)).items).toEqual([]);
@@ -153,6 +160,17 @@ describe('a remote assistance ticket', () => {
     expect((await sender.call(supportTicketApi.ownList)).items).toMatchObject([
       { resolution: 'Reinstalled', hasUnreadReply: true },
     ]);
+  });
+
+  it('keeps its handler when someone else corrects a field', async () => {
+    const { id, rowVersion, handlerName } = await support.call(supportTicketApi.edit, {
+      ...(await openTicket()),
+      status: 'inProgress',
+    });
+    const administrator = await createStaffClient();
+    expect(
+      await administrator.call(supportTicketApi.edit, { id, rowVersion, content: 'No printer' }),
+    ).toMatchObject({ content: 'No printer', handlerName });
   });
 
   it('cannot be reopened', async () => {

@@ -1,4 +1,3 @@
-import { recordAudit } from '@/backend/audit';
 import { publishEvents } from '@/backend/events/publish';
 import { defineEndpoint, type EndpointGroup, type StaffContext } from '@/backend/http/endpoint';
 import { requireRecord } from '@/backend/http/errors';
@@ -15,29 +14,21 @@ import type { RecordQueries } from '@/database/recordQueries';
 
 type SupportModuleName = 'supportTicket' | 'feedback';
 
-interface SupportRequest {
-  id: number;
-  contactName: string;
-}
-
 type SupportTable = 'supportTickets' | 'feedbackReports';
 
-interface SupportModule<Row> {
-  moduleName: SupportModuleName;
+interface SupportModule {
   table: SupportTable;
-  api: Record<'markRead' | 'del', Contract<unknown, { id: number }, void>> & {
+  api: {
     ownList: Contract<unknown, ListInput, Page<unknown>>;
+    markRead: Contract<unknown, { id: number }, void>;
   };
-  queries: Pick<
-    RecordQueries<SupportTable, Row, { accountId?: number }>,
-    'list' | 'findForUpdate' | 'remove'
-  >;
+  queries: Pick<RecordQueries<SupportTable, unknown, { accountId?: number }>, 'list'>;
 }
 
 const PUSH_EXCERPT_LENGTH = 200;
 
 /** Keyed by the sender's account. */
-export const supportRequestLimit = createRateLimit({
+const supportRequestLimit = createRateLimit({
   name: 'supportRequest',
   attemptCount: 60,
   windowSeconds: 3600,
@@ -47,29 +38,14 @@ function getExcerpt(text: string): string {
   return [...text].slice(0, PUSH_EXCERPT_LENGTH).join('');
 }
 
-export function auditSupportRequest(
-  context: StaffContext,
-  moduleName: SupportModuleName,
-  action: string,
-  change: { before?: SupportRequest; after?: SupportRequest },
-): Promise<void> {
-  const { id, contactName } = (change.after ?? change.before)!;
-  return recordAudit(context, {
-    ...change,
-    moduleName,
-    action,
-    communityId: null,
-    recordId: id,
-    recordName: contactName,
-  });
-}
-
-export function notifySupport(
-  { db }: StaffContext,
+/** Throws 429 once the sender has reached their limit. */
+export async function notifySupport(
+  { db, actor }: StaffContext,
   moduleName: SupportModuleName,
   text: string,
 ): Promise<void> {
-  return publishEvents(db, [
+  await supportRequestLimit.consume(String(actor.accountId));
+  await publishEvents(db, [
     {
       permission: `${moduleName}.read`,
       message: { code: pushCodes.freeText, kind: moduleName, msg: getExcerpt(text) },
@@ -102,13 +78,8 @@ export async function notifySender(
   );
 }
 
-/** Serves the calls that tickets and feedback have in common. */
-export function createSupportRequestEndpoints<Row extends SupportRequest>({
-  moduleName,
-  table,
-  api,
-  queries,
-}: SupportModule<Row>): EndpointGroup {
+/** Serves a sender's calls on their own tickets or feedback. */
+export function createSenderEndpoints({ table, api, queries }: SupportModule): EndpointGroup {
   return {
     ownList: defineEndpoint(api.ownList, {
       permission: 'signedIn',
@@ -121,16 +92,6 @@ export function createSupportRequestEndpoints<Row extends SupportRequest>({
         requireRecord(
           await markRepliesRead(db, table, { id: input.id, accountId: actor.accountId }),
         );
-      },
-    }),
-    del: defineEndpoint(api.del, {
-      permission: `${moduleName}.write`,
-      async handle(context) {
-        const before = requireRecord(
-          await queries.findForUpdate(context.db, 'all', context.input.id),
-        );
-        await queries.remove(context.db, before.id);
-        await auditSupportRequest(context, moduleName, 'delete', { before });
       },
     }),
   };

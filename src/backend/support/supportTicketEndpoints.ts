@@ -1,31 +1,29 @@
 import { decryptText, encryptText } from '@/backend/encryption';
+import { createCrudEndpoints } from '@/backend/http/crudEndpoints';
 import { defineEndpoint } from '@/backend/http/endpoint';
-import { ApiError, requireRecord, requireVersion } from '@/backend/http/errors';
-import { createListEndpoints } from '@/backend/http/listEndpoints';
+import { ApiError, requireRecord } from '@/backend/http/errors';
 import {
-  auditSupportRequest,
-  createSupportRequestEndpoints,
+  createSenderEndpoints,
   notifySender,
   notifySupport,
-  supportRequestLimit,
 } from '@/backend/support/supportRequests';
-import { supportTicketApi } from '@/contracts/support/supportTicket';
+import {
+  supportTicketApi as api,
+  type SupportTicketChanges,
+} from '@/contracts/support/supportTicket';
 import { supportTicketQueries as queries } from '@/database/queries/support/supportRequests';
 
 const moduleName = 'supportTicket';
 
 export const supportTicketEndpoints = {
-  ...createSupportRequestEndpoints({
+  ...createSenderEndpoints({ table: 'supportTickets', api, queries }),
+  ...createCrudEndpoints({
     moduleName,
-    table: 'supportTickets',
-    api: supportTicketApi,
-    queries,
-  }),
-  ...createListEndpoints({
-    moduleName,
-    api: supportTicketApi,
+    api,
     queries,
     isPlatformWide: true,
+    permissions: { add: 'signedIn' },
+    getRecordName: ({ contactName }) => contactName,
     exportFields: [
       'createdAt',
       'contactName',
@@ -37,57 +35,31 @@ export const supportTicketEndpoints = {
       'resolution',
       'closedAt',
     ],
-  }),
-
-  detail: defineEndpoint(supportTicketApi.detail, {
-    permission: 'supportTicket.read',
-    async handle({ db, input }) {
-      const { encryptedRemoteToolCode, ...ticket } = requireRecord(
-        await queries.find(db, 'all', input.id),
-      );
-      return {
-        ...ticket,
-        remoteToolCode: encryptedRemoteToolCode && decryptText(encryptedRemoteToolCode),
-      };
-    },
-  }),
-
-  add: defineEndpoint(supportTicketApi.add, {
-    permission: 'signedIn',
-    async handle(context) {
-      const {
-        db,
-        actor,
-        input: { remoteToolCode, contactName, ...fields },
-      } = context;
-      await supportRequestLimit.consume(String(actor.accountId));
-      const id = await queries.insert(db, {
+    async create(context) {
+      const { db, actor } = context;
+      const { remoteToolCode, ...fields } = context.input;
+      const contactName = fields.contactName ?? actor.name;
+      await notifySupport(context, moduleName, fields.content ?? contactName);
+      return queries.insert(db, {
         ...fields,
         accountId: actor.accountId,
-        contactName: contactName ?? actor.name,
+        contactName,
         encryptedRemoteToolCode: encryptText(remoteToolCode),
       });
-      const after = requireRecord(await queries.find(db, 'all', id));
-      await auditSupportRequest(context, moduleName, 'create', { after });
-      await notifySupport(context, moduleName, after.content ?? after.contactName);
-      return after;
     },
-  }),
-
-  edit: defineEndpoint(supportTicketApi.edit, {
-    permission: 'supportTicket.write',
-    async handle(context) {
-      const { db, actor, input, translate } = context;
-      const before = requireVersion(
-        await queries.findForUpdate(db, 'all', input.id),
-        input.rowVersion,
-      );
-      if (before.status === 'closed') throw new ApiError(409, 'errors.invalidTransition');
-      const { status = before.status, resolution = before.resolution } = input;
-      await queries.update(db, before.id, {
+    async update(
+      context,
+      ticket,
+      { status = ticket.status, resolution = ticket.resolution, ...changes }: SupportTicketChanges,
+    ) {
+      const { db, actor, translate } = context;
+      if (ticket.status === 'closed') throw new ApiError(409, 'errors.invalidTransition');
+      await queries.update(db, ticket.id, {
+        ...changes,
+        contactName: changes.contactName ?? ticket.contactName,
         status,
         resolution,
-        handlerName: status === 'open' ? null : actor.name,
+        ...(status !== ticket.status && { handlerName: status === 'open' ? null : actor.name }),
         ...(status === 'closed' && {
           encryptedRemoteToolCode: null,
           closedAt: new Date(),
@@ -97,16 +69,23 @@ export const supportTicketEndpoints = {
       if (status === 'closed') {
         await notifySender(
           context,
-          before.accountId,
+          ticket.accountId,
           resolution ?? translate('supportTicket.closedNotice'),
         );
       }
-      const after = requireRecord(await queries.find(db, 'all', before.id));
-      await auditSupportRequest(context, moduleName, status === 'closed' ? 'close' : 'update', {
-        before,
-        after,
-      });
-      return after;
+    },
+  }),
+
+  detail: defineEndpoint(api.detail, {
+    permission: 'supportTicket.read',
+    async handle({ db, input }) {
+      const { encryptedRemoteToolCode, ...ticket } = requireRecord(
+        await queries.find(db, 'all', input.id),
+      );
+      return {
+        ...ticket,
+        remoteToolCode: encryptedRemoteToolCode && decryptText(encryptedRemoteToolCode),
+      };
     },
   }),
 };

@@ -2,7 +2,7 @@ import * as z from 'zod';
 import { createPromptedTextSchema } from '@/contracts/accounts/fields';
 import { defineWrite } from '@/contracts/contract';
 import { createTextSchema, idInputSchema, idSchema, noOutputSchema } from '@/contracts/fields';
-import { createListContracts, versionedIdSchema } from '@/contracts/resource';
+import { createResourceContracts } from '@/contracts/resource';
 import { supportRequestSchema, supportWireNames as wireNames } from '@/contracts/support/fields';
 
 export const feedbackStatusSchema = z.enum(['open', 'answered', 'closed']);
@@ -30,25 +30,20 @@ const feedbackFieldsSchema = z.object({
   mobile: createPromptedTextSchema('feedbackForm.errors.mobile', 60),
 });
 
-const listContracts = createListContracts('system_report', {
+const resourceContracts = createResourceContracts('system_report', {
   record: feedbackSchema,
+  fields: feedbackFieldsSchema.extend({ status: feedbackStatusSchema.optional() }),
   filters: z.object({ status: feedbackStatusSchema }),
   sortKeys: ['createdAt', 'status'],
   wireNames,
 });
 
 export const feedbackApi = {
-  ...listContracts,
-  ownList: { ...listContracts.list, path: 'system_report/own' },
+  ...resourceContracts,
+  ownList: { ...resourceContracts.list, path: 'system_report/own' },
+  /** The sender cannot set `status`. */
   add: defineWrite('system_report/add', feedbackFieldsSchema, feedbackSchema, { wireNames }),
-  edit: defineWrite(
-    'system_report/edit',
-    versionedIdSchema.extend({ status: feedbackStatusSchema.optional() }),
-    feedbackSchema,
-    { wireNames },
-  ),
   markRead: defineWrite('system_report/mark_read', idInputSchema, noOutputSchema),
-  del: defineWrite('system_report/del', idInputSchema, noOutputSchema, { method: 'DELETE' }),
   /** By support, or by the sender, whose reply opens the report again. */
   reply: defineWrite(
     'system_report_data/add',

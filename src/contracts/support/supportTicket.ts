@@ -8,7 +8,7 @@ import {
   nameSchema,
   noOutputSchema,
 } from '@/contracts/fields';
-import { createListContracts, versionedIdSchema } from '@/contracts/resource';
+import { createResourceContracts } from '@/contracts/resource';
 import { supportRequestSchema, supportWireNames as wireNames } from '@/contracts/support/fields';
 
 export const ticketStatusSchema = z.enum(['open', 'inProgress', 'closed']);
@@ -50,15 +50,24 @@ const ticketFieldsSchema = z.object({
   content: allowBlank(createTextSchema(2000)),
 });
 
-const listContracts = createListContracts('after_sale', {
+const editableFieldsSchema = ticketFieldsSchema.extend({
+  status: ticketStatusSchema.optional(),
+  resolution: allowBlank(createTextSchema(2000)),
+});
+
+export type SupportTicketChanges = Partial<z.output<typeof editableFieldsSchema>>;
+
+const resourceContracts = createResourceContracts('after_sale', {
   record: supportTicketSchema,
+  fields: editableFieldsSchema,
+  immutableFields: ['remoteToolCode'],
   filters: z.object({ status: ticketStatusSchema }),
   sortKeys: ['createdAt', 'status'],
   wireNames,
 });
 
 export const supportTicketApi = {
-  ...listContracts,
+  ...resourceContracts,
   /** The only call that returns the code, which is null once the ticket is closed. */
   detail: defineRead(
     'after_sale/detail',
@@ -66,17 +75,8 @@ export const supportTicketApi = {
     supportTicketSchema.extend({ remoteToolCode: z.string().nullable() }),
     { method: 'PUT', wireNames },
   ),
-  ownList: { ...listContracts.list, path: 'after_sale/own' },
+  ownList: { ...resourceContracts.list, path: 'after_sale/own' },
+  /** The sender cannot set `status` or `resolution`. */
   add: defineWrite('after_sale/add', ticketFieldsSchema, supportTicketSchema, { wireNames }),
-  edit: defineWrite(
-    'after_sale/edit',
-    versionedIdSchema.extend({
-      status: ticketStatusSchema.optional(),
-      resolution: allowBlank(createTextSchema(2000)),
-    }),
-    supportTicketSchema,
-    { wireNames },
-  ),
   markRead: defineWrite('after_sale/mark_read', idInputSchema, noOutputSchema),
-  del: defineWrite('after_sale/del', idInputSchema, noOutputSchema, { method: 'DELETE' }),
 };
