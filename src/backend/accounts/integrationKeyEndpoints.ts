@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { bindActorScope } from '@/backend/accounts/actorScope';
 import { authorizeAssignment, requireAssignableRole } from '@/backend/accounts/roles';
 import { recordAudit } from '@/backend/audit';
 import { API_KEY_PREFIX } from '@/backend/auth/actor';
@@ -28,7 +29,7 @@ export const integrationKeyEndpoints = {
   ...createCrudEndpoints({
     moduleName,
     api: apiKeyApi,
-    queries: apiKeyQueries,
+    queries: (actor) => bindActorScope(apiKeyQueries, actor),
     exportFields: ['name', 'isDisabled', 'creatorName', 'createdAt', 'lastUsedAt'],
     async update(
       context,

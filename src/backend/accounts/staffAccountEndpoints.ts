@@ -1,3 +1,4 @@
+import { bindActorScope } from '@/backend/accounts/actorScope';
 import { accountMailLimit, mailAccountCode } from '@/backend/accounts/accountMail';
 import { signOutAccount } from '@/backend/accounts/accountSecurity';
 import { auditAccount } from '@/backend/accounts/auditAccount';
@@ -10,7 +11,7 @@ import {
 import { canAssignRole } from '@/backend/accounts/roles';
 import { getMenu } from '@/backend/accounts/userInfo';
 import { createCrudEndpoints } from '@/backend/http/crudEndpoints';
-import { defineEndpoint } from '@/backend/http/endpoint';
+import { defineEndpoint, requirePermission } from '@/backend/http/endpoint';
 import { ApiError, requireRecord } from '@/backend/http/errors';
 import { sessionApi } from '@/contracts/accounts/session';
 import { staffAccountApi } from '@/contracts/accounts/staffAccount';
@@ -27,7 +28,7 @@ export const staffAccountEndpoints = {
   ...createCrudEndpoints({
     moduleName: 'staffAccount',
     api: staffAccountApi,
-    queries: staffAccountQueries,
+    queries: (actor) => bindActorScope(staffAccountQueries, actor),
     exportFields: ['username', 'name', 'roleId', 'mobile', 'email', 'status', 'lastSignedInAt'],
     exportValues: {
       roleId: ({ roleId, roleName }, { translate }) => getRoleName(roleId, roleName, translate),
@@ -47,8 +48,9 @@ export const staffAccountEndpoints = {
   }),
 
   communities: defineEndpoint(staffAccountApi.communities, {
-    permission: 'staffAccount.read',
-    async handle({ db, scope, input }) {
+    permission: 'signedIn',
+    async handle({ db, actor, scope, input }) {
+      if (input.id !== actor.accountId) requirePermission(actor, 'staffAccount.read');
       const { communityIds } = requireRecord(await staffAccountQueries.find(db, scope, input.id));
       return listCommunitySummaries(db, communityIds);
     },

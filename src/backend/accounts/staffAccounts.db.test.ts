@@ -61,6 +61,26 @@ it('refuses a manager who sets the password of an account with more permissions'
   ).toMatchObject({ status: 403 });
 });
 
+describe('the communityId filter', () => {
+  const listIds = async (client: ApiClient) =>
+    (await client.call(staffAccountApi.list, { communityId: ownId })).items.map(({ id }) => id);
+
+  it('includes an account that also has another community', async () => {
+    const { id } = await createAccount(admin, roleIds.guard, [ownId, otherId]);
+    expect(await listIds(admin)).toContain(id);
+  });
+
+  it('excludes an account of another community', async () => {
+    const { id } = await createAccount(admin, roleIds.guard, [otherId]);
+    expect(await listIds(admin)).not.toContain(id);
+  });
+
+  it("excludes an account with a community outside the caller's scope", async () => {
+    const { id } = await createAccount(admin, roleIds.guard, [ownId, otherId]);
+    expect(await listIds(manager)).not.toContain(id);
+  });
+});
+
 describe('a signed-in account', () => {
   let account: StaffAccount;
   let client: ApiClient;
@@ -124,6 +144,13 @@ describe('a signed-in account', () => {
 
   it('has its communities listed', async () => {
     expect(await manager.call(staffAccountApi.communities, account)).toMatchObject([{ id: ownId }]);
+  });
+
+  it('lists its own communities, and not those of a colleague', async () => {
+    expect(await client.call(staffAccountApi.communities, account)).toMatchObject([{ id: ownId }]);
+    expect(
+      await client.request(staffAccountApi.communities, await manager.call(sessionApi.info)),
+    ).toMatchObject({ status: 403 });
   });
 
   it('is online until it signs out', async () => {

@@ -1,3 +1,4 @@
+import { bindActorScope } from '@/backend/accounts/actorScope';
 import { auditAccount } from '@/backend/accounts/auditAccount';
 import { requireAssignableRole } from '@/backend/accounts/roles';
 import { recordAudit } from '@/backend/audit';
@@ -31,7 +32,7 @@ export const staffSessionEndpoints = {
   ...createListEndpoints({
     moduleName: 'staffSession',
     api: staffSessionApi,
-    queries: staffSessionQueries,
+    queries: (actor) => bindActorScope(staffSessionQueries, actor),
     exportFields: [
       'name',
       'username',

@@ -44,6 +44,13 @@ it.each([roleIds.manager, roleIds.merchant])('lets role %d hold all of its defau
   ).toEqual([]);
 });
 
+it.each(['errorLogEntry.read', 'article.write', 'merchant.read', 'product.review', 'role.write'])(
+  'reserves %s for platform-wide roles',
+  (permission) => {
+    expect(canHoldPermission({ isPlatformWide: false }, permission)).toBe(false);
+  },
+);
+
 it('never gives a merchant the monitoring dashboard', () => {
   expect(
     canHoldPermission({ id: roleIds.merchant, isPlatformWide: false }, 'monitoring.read'),

@@ -13,6 +13,12 @@ const PLATFORM_GRANTS: ReadonlySet<string> = new Set<ModuleName | Permission>([
   'supportTicket',
   'feedback',
   'systemNotice',
+  'article',
+  'errorLogEntry',
+  'merchant',
+  'product.review',
+  'productCategory.write',
+  'productReview.write',
   'subscription.write',
   'community.create',
 ]);

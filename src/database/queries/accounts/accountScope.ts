@@ -13,3 +13,11 @@ export function areAllInScope(
 ): RawBuilder<SqlBool> {
   return scope === 'all' ? sql`true` : sql`nullif(${communityIds}, '{}') <@ ${scope}`;
 }
+
+/** Requires `communityId`, if it is given, to be in the array. */
+export function containsCommunity(
+  communityIds: Expression<number[]>,
+  communityId: number | undefined,
+): RawBuilder<SqlBool> {
+  return communityId ? sql`${communityId} = ANY(${communityIds})` : sql`true`;
+}

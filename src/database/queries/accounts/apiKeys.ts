@@ -1,13 +1,13 @@
 import { sql } from 'kysely';
 import type { Database } from '@/database/client';
-import { areAllInScope } from '@/database/queries/accounts/accountScope';
+import { areAllInScope, containsCommunity } from '@/database/queries/accounts/accountScope';
 import type { Authentication } from '@/database/queries/accounts/sessions';
 import { createRecordQueries } from '@/database/recordQueries';
 
 export const apiKeyQueries = createRecordQueries({
   table: 'apiKeys',
   scopeColumn: null,
-  select: (db, _filters: object, scope) =>
+  select: (db, filters: { communityId?: number }, scope) =>
     db
       .selectFrom('apiKeys')
       .innerJoin('staffAccounts', 'staffAccounts.id', 'apiKeys.accountId')
@@ -33,7 +33,8 @@ export const apiKeyQueries = createRecordQueries({
         // The community in whose audit log changes of the key show.
         sql<number | null>`"communityIds"[1]`.as('communityId'),
       ])
-      .where(areAllInScope(scope, sql.ref('apiKeys.communityIds'))),
+      .where(areAllInScope(scope, sql.ref('apiKeys.communityIds')))
+      .where(containsCommunity(sql.ref('apiKeys.communityIds'), filters.communityId)),
   searchColumns: ['staffAccounts.name', 'keySuffix'],
   optionColumn: 'staffAccounts.name',
 });

@@ -5,7 +5,11 @@ import type { Database } from '@/database/client';
 import { matchesFilters } from '@/database/conditions';
 import type { StaffAccounts } from '@/database/generatedTypes';
 import { insertRows } from '@/database/insertRows';
-import { accountCommunityIds, areAllInScope } from '@/database/queries/accounts/accountScope';
+import {
+  accountCommunityIds,
+  areAllInScope,
+  containsCommunity,
+} from '@/database/queries/accounts/accountScope';
 import { createRecordQueries } from '@/database/recordQueries';
 
 export type StoredAccount = Selectable<StaffAccounts>;
@@ -20,7 +24,7 @@ export const staffAccountQueries = createRecordQueries({
   table: 'staffAccounts',
   // An account is in scope if all of its communities are, which `select` checks.
   scopeColumn: null,
-  select: (db, filters: StaffAccountFilters, scope) =>
+  select: (db, filters: StaffAccountFilters & { communityId?: number }, scope) =>
     db
       .selectFrom('staffAccounts')
       .innerJoin('roles', 'roles.id', 'staffAccounts.roleId')
@@ -44,6 +48,7 @@ export const staffAccountQueries = createRecordQueries({
       .where('isServiceAccount', '=', false)
       .where('archivedAt', 'is', null)
       .where(areAllInScope(scope, accountCommunityIds))
+      .where(containsCommunity(accountCommunityIds, filters.communityId))
       .where(matchesFilters({ roleId: filters.roleId }))
       .$if(Boolean(filters.status), (query) => query.where(status, '=', filters.status!)),
   searchColumns: ['username', 'staffAccounts.name', 'mobile', 'email'],

@@ -1,7 +1,11 @@
 import { sql } from 'kysely';
 import type { Database } from '@/database/client';
 import { matchesFilters } from '@/database/conditions';
-import { accountCommunityIds, areAllInScope } from '@/database/queries/accounts/accountScope';
+import {
+  accountCommunityIds,
+  areAllInScope,
+  containsCommunity,
+} from '@/database/queries/accounts/accountScope';
 import { isSessionExpired } from '@/database/queries/accounts/sessions';
 import { createRecordQueries } from '@/database/recordQueries';
 import type { CommunityScope } from '@/logic/scope';
@@ -13,7 +17,7 @@ const isOnline = sql<boolean>`("lastSeenAt" > now() - interval '5 minutes')`;
 export const staffSessionQueries = createRecordQueries({
   table: 'staffSessions',
   scopeColumn: null,
-  select: (db, filters: { isOnline?: boolean; accountId?: number }, scope) =>
+  select: (db, filters: { isOnline?: boolean; accountId?: number; communityId?: number }, scope) =>
     db
       .selectFrom('staffSessions')
       .innerJoin('staffAccounts', 'staffAccounts.id', 'staffSessions.accountId')
@@ -34,6 +38,7 @@ export const staffSessionQueries = createRecordQueries({
       .where('revokedAt', 'is', null)
       .where(isSessionExpired, '=', false)
       .where(areAllInScope(scope, accountCommunityIds))
+      .where(containsCommunity(accountCommunityIds, filters.communityId))
       .where(matchesFilters({ accountId: filters.accountId }))
       .$if(filters.isOnline !== undefined, (query) =>
         query.where(isOnline, '=', filters.isOnline!),
