@@ -1,6 +1,7 @@
 import { range } from 'es-toolkit';
 import { defineEndpoint, type StaffContext } from '@/backend/http/endpoint';
 import { DEFAULT_TIME_ZONE } from '@/constants/locales';
+import { TREND_DAY_COUNT } from '@/constants/monitoring';
 import { roleIds } from '@/constants/roles';
 import { QUICK_BUTTON_NAMES, WORK_ITEM_NAMES } from '@/constants/workItems';
 import { countersContract } from '@/contracts/home/counters';
@@ -11,8 +12,6 @@ import type { Viewer } from '@/database/queries/home/measures';
 import { countWorkItems } from '@/database/queries/home/workCounts';
 import { countUnreadReplies } from '@/database/queries/support/supportRequests';
 import { addDays, formatDay } from '@/logic/dates';
-
-const TREND_DAY_COUNT = 14;
 
 function getViewer({ actor, scope }: StaffContext): Viewer {
   return { ...actor, scope, isMerchant: actor.roleId === roleIds.merchant };

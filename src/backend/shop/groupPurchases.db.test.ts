@@ -64,6 +64,15 @@ describe('a purchase', () => {
     expect(await placeOrder(4)).toMatchObject({ status: 'pending', amountCents: 7996 });
   });
 
+  it('lists the orders of a period', async () => {
+    const { createdAt } = await placeOrder(1);
+    const countOrders = async (from: string) =>
+      (await merchant.call(orderApi.list, { productId: product.id, from })).totalCount;
+    expect([await countOrders(createdAt), await countOrders('2999-01-01T00:00:00Z')]).toEqual([
+      1, 0,
+    ]);
+  });
+
   it('confirms every order when concurrent orders reach the threshold', async () => {
     await Promise.all(range(8).map(() => placeOrder(1)));
     expect(await listStatuses()).toEqual(range(8).map(() => 'confirmed'));

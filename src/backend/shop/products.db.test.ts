@@ -1,6 +1,7 @@
 import { beforeAll, beforeEach, describe, expect, it } from 'vitest';
 import { roleIds } from '@/constants/roles';
 import { sessionApi } from '@/contracts/accounts/session';
+import { staffAccountApi } from '@/contracts/accounts/staffAccount';
 import { merchantApi } from '@/contracts/shop/merchant';
 import { productApi } from '@/contracts/shop/product';
 import { productCategoryApi } from '@/contracts/shop/productCategory';
@@ -138,6 +139,14 @@ describe('merchants', () => {
       accountIds: [...record.accountIds, (await colleague.call(sessionApi.info)).id],
     });
     expect(await listTitles(colleague)).toEqual(['Draft']);
+  });
+
+  it('neither lists nor offers a deleted account', async () => {
+    const { id } = await (await createStaffClient(roleIds.merchant)).call(sessionApi.info);
+    const record = await admin.call(merchantApi.add, { name: 'Closed', accountIds: [id] });
+    await admin.call(staffAccountApi.del, { id });
+    expect(await admin.call(merchantApi.detail, record)).toMatchObject({ usernames: [] });
+    expect(await admin.call(merchantApi.accountOptions, { ids: [id] })).toEqual([]);
   });
 
   it('refuses an account that belongs to another merchant', async () => {

@@ -77,6 +77,7 @@ export function GroupPurchaseOrderScreen(): ReactNode {
           ...(hasPermission('merchant.read')
             ? [{ field: 'merchantId' as const, contract: merchantApi.data }]
             : []),
+          'dateRange',
         ]}
         // A merchant sells to every community, whichever one their account is assigned to.
         fixedInput={

@@ -93,7 +93,12 @@ export function ProductScreen(): ReactNode {
           { field: 'productStatus', tones: statusTones },
           {
             field: 'purchaseStatus',
-            render: (product) => product.purchaseStatus && <PurchaseProgress product={product} />,
+            render: (product) =>
+              product.purchaseStatus && (
+                <div className="w-48">
+                  <PurchaseProgress product={product} />
+                </div>
+              ),
           },
           'viewCount',
         ]}

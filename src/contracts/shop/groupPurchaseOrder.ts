@@ -5,6 +5,7 @@ import {
   createTextSchema,
   idInputSchema,
   idSchema,
+  instantSchema,
   mobileSchema,
 } from '@/contracts/fields';
 import { communityRecordSchema, createListContracts } from '@/contracts/resource';
@@ -55,6 +56,8 @@ const filtersSchema = z.object({
   status: orderStatusSchema,
   productId: idSchema,
   merchantId: idSchema,
+  from: instantSchema,
+  to: instantSchema,
 });
 
 export type GroupPurchaseOrder = z.output<typeof orderSchema>;

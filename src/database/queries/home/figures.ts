@@ -6,10 +6,10 @@ import { deviceStatus } from '@/database/queries/devices/devices';
 import {
   fromScope,
   fromVisibleOrders,
-  isOwnMerchant,
   selectMeasures,
   type Viewer,
 } from '@/database/queries/home/measures';
+import { isMerchantOf } from '@/database/queries/shop/merchants';
 import { parseLocalTime } from '@/logic/dates';
 
 type Fragment = RawBuilder<unknown>;
@@ -18,7 +18,9 @@ export function getFigures(db: Database, viewer: Viewer): Promise<HomeSummary['f
   const countRows = (table: TableName, condition: Fragment): Fragment =>
     sql`SELECT count(*) ${fromScope(viewer, table)} AND ${condition}`;
   const isCurrent = sql`"archivedAt" IS NULL`;
-  const isVisibleProduct = viewer.isMerchant ? isOwnMerchant(viewer) : sql`true`;
+  const isVisibleProduct = viewer.isMerchant
+    ? isMerchantOf(viewer.accountId, 'merchantId')
+    : sql`true`;
   return selectMeasures(db, viewer, {
     residentCount: { permission: 'monitoring.read', query: countRows('residents', isCurrent) },
     deviceCount: { permission: 'monitoring.read', query: countRows('devices', isCurrent) },

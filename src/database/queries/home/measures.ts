@@ -2,6 +2,7 @@ import { sql, type RawBuilder } from 'kysely';
 import type { Permission } from '@/constants/modules';
 import type { Database, TableName } from '@/database/client';
 import { isInScope } from '@/database/conditions';
+import { isMerchantOf } from '@/database/queries/shop/merchants';
 import type { CommunityScope } from '@/logic/scope';
 
 export interface Viewer {
@@ -23,14 +24,10 @@ export function fromScope({ scope }: Viewer, table: TableName): RawBuilder<unkno
   return sql`FROM ${sql.table(table)} WHERE ${isInScope(scope, 'communityId')}`;
 }
 
-export function isOwnMerchant({ accountId }: Viewer): RawBuilder<unknown> {
-  return sql`"merchantId" = (SELECT "merchantId" FROM "merchantAccounts" WHERE "accountId" = ${accountId})`;
-}
-
 /** A merchant has no communities, and sees the orders of its own goods. */
 export function fromVisibleOrders(viewer: Viewer): RawBuilder<unknown> {
   return viewer.isMerchant
-    ? sql`FROM "groupPurchaseOrders" WHERE ${isOwnMerchant(viewer)}`
+    ? sql`FROM "groupPurchaseOrders" WHERE ${isMerchantOf(viewer.accountId, 'merchantId')}`
     : fromScope(viewer, 'groupPurchaseOrders');
 }
 

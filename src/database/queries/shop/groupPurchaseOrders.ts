@@ -1,7 +1,7 @@
 import { sql } from 'kysely';
 import type { GroupPurchaseOrder, OrderFilters } from '@/contracts/shop/groupPurchaseOrder';
 import type { Database } from '@/database/client';
-import { isInScope, matchesFilters } from '@/database/conditions';
+import { isInRange, isInScope, matchesFilters } from '@/database/conditions';
 import { isMerchantOf } from '@/database/queries/shop/merchants';
 import { createRecordQueries, type RecordQueries } from '@/database/recordQueries';
 
@@ -22,7 +22,7 @@ export function createOrderQueries({
     table: 'groupPurchaseOrders',
     scopeColumn: null,
     select(db, filters: OrderFilters & { communityId?: number }, scope) {
-      const { communityId, productId, merchantId, status } = filters;
+      const { communityId, productId, merchantId, status, from, to } = filters;
       const isPurchase = isInScope(includesPurchases ? scope : [], 'communityId');
       const isSale = merchantAccountId ? isMerchantOf(merchantAccountId, 'merchantId') : sql`false`;
       return db
@@ -41,6 +41,7 @@ export function createOrderQueries({
           ),
         ])
         .where(sql<boolean>`(${isPurchase} OR ${isSale})`)
+        .where(isInRange('groupPurchaseOrders.createdAt', from, to))
         .where(
           matchesFilters({
             communityId,

@@ -5,7 +5,7 @@ import { createRecordQueries } from '@/database/recordQueries';
 
 const accounts = sql`
   "merchantAccounts" JOIN "staffAccounts" ON "staffAccounts".id = "accountId"
-  WHERE "merchantId" = merchants.id ORDER BY "accountId"
+  WHERE "merchantId" = merchants.id AND "archivedAt" IS NULL ORDER BY "accountId"
 `;
 const soldOrders = sql`
   "groupPurchaseOrders"
@@ -41,6 +41,7 @@ export const merchantAccountQueries = createRecordQueries({
     db
       .selectFrom('staffAccounts')
       .select('id')
+      .where('archivedAt', 'is', null)
       .where(
         sql<boolean>`("roleId" = ${roleIds.merchant} OR id IN (SELECT "accountId" FROM "merchantAccounts"))`,
       ),
