@@ -1,20 +1,16 @@
 'use client';
 
-import { ArrowRight, ArrowUpRight } from 'lucide-react';
+import { ArrowUpRight } from 'lucide-react';
 import Link from 'next/link';
 import { useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
-import { guideTasks } from '@/components/guide/guideTasks';
-import { TaskSteps } from '@/components/guide/TaskSteps';
-import { MenuIcon } from '@/components/navigation/PageLink';
+import { GuideSection } from '@/components/guide/GuideSection';
 import { Button } from '@/components/ui/Button';
-import { Card } from '@/components/ui/Card';
 import { PageHeader } from '@/components/ui/PageHeader';
-import { useSession } from '@/contexts/SessionContext';
+import type { GuideTopic } from '@/logic/guide/guideTopics';
 
-export function OperationGuideScreen(): ReactNode {
+export function OperationGuideScreen({ topics }: { topics: GuideTopic[] }): ReactNode {
   const t = useTranslations('operationGuide');
-  const { hasPermission } = useSession();
   return (
     <>
       <PageHeader>
@@ -25,28 +21,10 @@ export function OperationGuideScreen(): ReactNode {
           </Link>
         </Button>
       </PageHeader>
-      <div className="grid gap-4 md:grid-cols-2 2xl:grid-cols-3">
-        {guideTasks
-          .filter(({ permission }) => !permission || hasPermission(permission))
-          .map((task) => (
-            <Card key={task.name} className="flex flex-col gap-3 p-5">
-              <h2 className="flex items-center gap-3 text-base">
-                <span className="rounded-lg bg-primary-soft p-2 text-primary">
-                  <MenuIcon name={task.icon} className="size-4.5" />
-                </span>
-                {t(`tasks.${task.name}.title`)}
-              </h2>
-              <TaskSteps task={task} />
-              <Link
-                href={task.path}
-                prefetch={false}
-                className="link mt-auto flex items-center gap-1 self-start"
-              >
-                {t('openPage')}
-                <ArrowRight />
-              </Link>
-            </Card>
-          ))}
+      <div className="grid gap-4 md:grid-cols-2 min-[112rem]:grid-cols-3">
+        {topics.map((topic) => (
+          <GuideSection key={topic.name} topic={topic} />
+        ))}
       </div>
     </>
   );

@@ -1,13 +1,14 @@
 import type { ReactNode } from 'react';
+import { loadOwnGuideTopics } from '@/app/guideTopics';
 import { createPageMetadata, ModulePage } from '@/app/ModulePage';
 import { OperationGuideScreen } from '@/components/guide/OperationGuideScreen';
 
 export const generateMetadata = createPageMetadata('operationGuide');
 
-export default function OperationGuidePage(): ReactNode {
+export default async function OperationGuidePage(): Promise<ReactNode> {
   return (
     <ModulePage name="operationGuide">
-      <OperationGuideScreen />
+      <OperationGuideScreen topics={await loadOwnGuideTopics()} />
     </ModulePage>
   );
 }

@@ -1,4 +1,5 @@
 import type { ReactNode } from 'react';
+import { loadGuideTopics } from '@/app/guideTopics';
 import { createPageMetadata } from '@/app/ModulePage';
 import { ToolPage, type ToolPageDefinition, type ToolRouteProps } from '@/app/ToolPage';
 import { AvatarUpload } from '@/components/accounts/AvatarUpload';
@@ -8,7 +9,7 @@ import { ArticlePictureTool } from '@/components/toolbox/articles/ArticlePicture
 import { CommunityBrowserTool } from '@/components/toolbox/communities/CommunityBrowserTool';
 import { CommunityJsonTool } from '@/components/toolbox/communities/CommunityJsonTool';
 import { PosterTool } from '@/components/toolbox/communities/PosterTool';
-import { WholeGuide } from '@/components/toolbox/documentation/WholeGuide';
+import { WholeGuide } from '@/components/guide/WholeGuide';
 import { CounterTool } from '@/components/toolbox/figures/CounterTool';
 import { FigureDialogTool } from '@/components/toolbox/figures/FigureDialogTool';
 import { ArticleOrderTool, ComparisonTool } from '@/components/toolbox/lazyComponents';
@@ -16,6 +17,14 @@ import { PermittedModule } from '@/components/toolbox/PermittedModule';
 import { Card } from '@/components/ui/Card';
 
 export const generateMetadata = createPageMetadata('componentTool');
+
+async function GuideTool({
+  navigation,
+}: {
+  navigation: 'stickyBar' | 'backToTop';
+}): Promise<ReactNode> {
+  return <WholeGuide topics={await loadGuideTopics()} navigation={navigation} />;
+}
 
 const pages: ToolPageDefinition[] = [
   {
@@ -44,12 +53,12 @@ const pages: ToolPageDefinition[] = [
     ),
     namespaces: ['article'],
   },
-  { path: 'sticky', screen: <WholeGuide navigation="stickyBar" />, namespaces: ['documentation'] },
+  { path: 'sticky', screen: <GuideTool navigation="stickyBar" />, namespaces: ['documentation'] },
   { path: 'count-to', screen: <CounterTool />, namespaces: ['communityFigures'] },
   { path: 'mixin', screen: <PosterTool /> },
   {
     path: 'back-to-top',
-    screen: <WholeGuide navigation="backToTop" />,
+    screen: <GuideTool navigation="backToTop" />,
     namespaces: ['documentation'],
   },
   {

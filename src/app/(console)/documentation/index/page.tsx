@@ -1,13 +1,14 @@
 import type { ReactNode } from 'react';
+import { loadOwnGuideTopics } from '@/app/guideTopics';
 import { createPageMetadata, ModulePage } from '@/app/ModulePage';
-import { DocumentationScreen } from '@/components/toolbox/documentation/DocumentationScreen';
+import { DocumentationScreen } from '@/components/guide/DocumentationScreen';
 
 export const generateMetadata = createPageMetadata('documentation');
 
-export default function DocumentationPage(): ReactNode {
+export default async function DocumentationPage(): Promise<ReactNode> {
   return (
     <ModulePage name="documentation">
-      <DocumentationScreen />
+      <DocumentationScreen topics={await loadOwnGuideTopics()} />
     </ModulePage>
   );
 }

@@ -1,13 +1,14 @@
 import type { ReactNode } from 'react';
+import { loadGuideTopics } from '@/app/guideTopics';
 import { createPageMetadata, ModulePage } from '@/app/ModulePage';
 import { HandbookScreen } from '@/components/guide/HandbookScreen';
 
 export const generateMetadata = createPageMetadata('handbook');
 
-export default function HandbookPage(): ReactNode {
+export default async function HandbookPage(): Promise<ReactNode> {
   return (
-    <ModulePage name="handbook" namespaces={['operationGuide']}>
-      <HandbookScreen />
+    <ModulePage name="handbook">
+      <HandbookScreen topics={await loadGuideTopics()} />
     </ModulePage>
   );
 }

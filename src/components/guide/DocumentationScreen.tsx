@@ -6,9 +6,8 @@ import { useTranslations } from 'next-intl';
 import { parseAsInteger, parseAsString, useQueryState, useQueryStates } from 'nuqs';
 import type { ReactNode } from 'react';
 import { useDebounceValue } from 'usehooks-ts';
-import { ArticleReader } from '@/components/toolbox/documentation/ArticleReader';
-import { GuideSection } from '@/components/toolbox/documentation/GuideSection';
-import { useGuideTopics } from '@/components/toolbox/documentation/useGuideTopics';
+import { ArticleReader } from '@/components/guide/ArticleReader';
+import { GuideSection } from '@/components/guide/GuideSection';
 import { BackToTop } from '@/components/ui/BackToTop';
 import { Button } from '@/components/ui/Button';
 import { Card } from '@/components/ui/Card';
@@ -17,6 +16,7 @@ import { SearchInput } from '@/components/ui/SearchInput';
 import { QueryState } from '@/components/ui/States';
 import { articleApi } from '@/contracts/toolbox/article';
 import { useApiQuery } from '@/hooks/useApi';
+import { searchGuideTopics, type GuideTopic } from '@/logic/guide/guideTopics';
 
 const SEARCH_DELAY_MS = 250;
 const selectionParsers = { topic: parseAsString, article: parseAsInteger };
@@ -48,9 +48,8 @@ function ContentsGroup({ title, entries }: { title: string; entries: ContentsEnt
 }
 
 /** The built-in staff guide and the published help articles. A phone shows the contents or one text. */
-export function DocumentationScreen(): ReactNode {
+export function DocumentationScreen({ topics }: { topics: GuideTopic[] }): ReactNode {
   const t = useTranslations();
-  const topics = useGuideTopics();
   const [selection, setSelection] = useQueryStates(selectionParsers, {
     history: 'push',
     scroll: true,
@@ -63,9 +62,7 @@ export function DocumentationScreen(): ReactNode {
     { placeholderData: keepPreviousData },
   );
 
-  const matchingTopics = topics.filter(({ title, steps }) =>
-    [title, ...steps].join('\n').toLowerCase().includes(searchedKeyword.toLowerCase()),
-  );
+  const matchingTopics = searchGuideTopics(topics, searchedKeyword);
   const currentTopic = topics.find(({ name }) => name === selection.topic) ?? topics[0];
   const hasSelection = selection.topic !== null || selection.article !== null;
 

@@ -3,17 +3,22 @@
 import { Printer } from 'lucide-react';
 import { useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
-import { GuideSection } from '@/components/toolbox/documentation/GuideSection';
-import { useGuideTopics } from '@/components/toolbox/documentation/useGuideTopics';
+import { GuideSection } from '@/components/guide/GuideSection';
 import { BackToTop } from '@/components/ui/BackToTop';
 import { Button } from '@/components/ui/Button';
 import { Select } from '@/components/ui/Select';
 import { StickyBar } from '@/components/ui/StickyBar';
+import type { GuideTopic } from '@/logic/guide/guideTopics';
 
 /** Every topic of the staff guide on one page, with one of two aids for moving through it. */
-export function WholeGuide({ navigation }: { navigation: 'stickyBar' | 'backToTop' }): ReactNode {
+export function WholeGuide({
+  topics,
+  navigation,
+}: {
+  topics: GuideTopic[];
+  navigation: 'stickyBar' | 'backToTop';
+}): ReactNode {
   const t = useTranslations('documentation');
-  const topics = useGuideTopics();
   return (
     <div className="max-w-4xl space-y-3">
       {navigation === 'backToTop' ? (
