@@ -19,7 +19,7 @@ test('/permission/directive has buttons only for permitted tasks', async ({ page
   await expect(page).toHaveURL('/permission/directive');
   await expect(page.getByRole('row', { name: 'Review goods' }).getByRole('cell')).toHaveText([
     'Review goods',
-    'product.review',
+    'Goods: Review',
     'No',
     '',
   ]);

@@ -10,7 +10,9 @@ import { DetailList } from '@/components/ui/DetailList';
 import { DialogBody } from '@/components/ui/Dialog';
 import type { DisplayField } from '@/components/ui/FieldValue';
 import { PageHeader } from '@/components/ui/PageHeader';
+import { useSession } from '@/contexts/SessionContext';
 import { auditEntryApi, type AuditEntry } from '@/contracts/accounts/auditEntry';
+import { staffAccountApi } from '@/contracts/accounts/staffAccount';
 
 const tonesByAction: Record<string, Tone> = {
   create: 'success',
@@ -21,6 +23,7 @@ const tonesByAction: Record<string, Tone> = {
 
 export function AuditEntryScreen(): ReactNode {
   const t = useTranslations();
+  const { hasPermission } = useSession();
   const [, openEntry] = useOpenRecordId();
   const summaryFields: DisplayField<AuditEntry>[] = [
     'createdAt',
@@ -45,7 +48,13 @@ export function AuditEntryScreen(): ReactNode {
       <DataTable
         api={auditEntryApi}
         columns={summaryFields}
-        filters={[{ field: 'moduleId', contract: auditEntryApi.modules }, 'dateRange']}
+        filters={[
+          { field: 'moduleId', contract: auditEntryApi.modules },
+          ...(hasPermission('staffAccount.read')
+            ? [{ field: 'accountId' as const, contract: staffAccountApi.data }]
+            : []),
+          'dateRange',
+        ]}
         getRowActions={({ id }) => [{ label: t('common.details'), onSelect: () => openEntry(id) }]}
       />
       <RecordDrawer contract={auditEntryApi.detail} title={t('auditEntry.entry')} layout="large">

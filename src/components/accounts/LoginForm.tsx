@@ -2,10 +2,11 @@
 
 import Link from 'next/link';
 import { useTranslations } from 'next-intl';
-import { useState, type ComponentProps, type FormEvent, type ReactNode } from 'react';
+import { useState, type FormEvent, type ReactNode } from 'react';
 import { useIsClient } from 'usehooks-ts';
 import type { RequestError } from '@/api/client';
 import { signIn } from '@/api/session';
+import { CredentialInput } from '@/components/accounts/CredentialInput';
 import { Alert } from '@/components/ui/Alert';
 import { Button } from '@/components/ui/Button';
 import { getFailureMessage } from '@/logic/errorCatalogue';
@@ -15,35 +16,6 @@ interface LoginFormProps {
   defaultUsername?: string;
   /** The HTTP status with which the route guard failed, if it did. */
   guardStatus?: number;
-}
-
-function CredentialInput({
-  label,
-  error,
-  name,
-  ...props
-}: ComponentProps<'input'> & { label: string; error?: string }): ReactNode {
-  return (
-    <div>
-      <label htmlFor={name} className="mb-1 block font-medium">
-        {label}
-      </label>
-      <input
-        {...props}
-        id={name}
-        name={name}
-        aria-required
-        aria-invalid={Boolean(error)}
-        aria-describedby={error && `${name}-error`}
-        className="control h-11"
-      />
-      {error && (
-        <p id={`${name}-error`} role="alert" className="mt-1 text-xs text-danger">
-          {error}
-        </p>
-      )}
-    </div>
-  );
 }
 
 export function LoginForm({
@@ -102,7 +74,6 @@ export function LoginForm({
         label={t('username')}
         error={fieldErrors?.username}
         autoComplete="username"
-        autoCapitalize="none"
         defaultValue={defaultUsername}
         autoFocus
       />

@@ -55,7 +55,7 @@ function SignInCard({ profile: { email, isEmailVerified } }: { profile: Profile 
       <TextField name="repeatedPassword" type="password" autoComplete="new-password" isRequired />
     </FormDialog>
   );
-  const emailAction = t(isEmailVerified ? 'changeEmail' : 'verifyEmail');
+  const emailAction = email ? t(isEmailVerified ? 'changeEmail' : 'verifyEmail') : t('addEmail');
   const emailDialog = (
     <FormDialog
       contract={profileApi.changeEmail}
@@ -101,7 +101,7 @@ export function ProfileDetails({ profile }: { profile: Profile }): ReactNode {
   const t = useTranslations();
   const currentLocale = useLocale();
   return (
-    <div className="grid items-start gap-4 md:grid-cols-[18rem_minmax(0,56rem)]">
+    <div className="grid items-start gap-4 md:grid-cols-[18rem_minmax(0,1fr)]">
       <Card className="p-5">
         <AvatarUpload />
       </Card>

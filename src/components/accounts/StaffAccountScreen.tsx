@@ -55,11 +55,17 @@ export function StaffAccountScreen(): ReactNode {
   });
 
   function getRowActions({ id, name, status }: StaffAccount): RowAction[] {
-    const actions = [
+    const actions: RowAction[] = [
       {
         label: t('staffAccount.invite'),
         isHidden: status !== 'invited',
         onSelect: () => invitation.mutate({ id }),
+      },
+      {
+        label: t('staffAccount.activity'),
+        permission: 'auditEntry.read',
+        isHidden: status === 'invited',
+        href: `/opera_log/action_log?accountId=${id}`,
       },
       {
         label: t('trustedBrowser.title'),
@@ -88,7 +94,7 @@ export function StaffAccountScreen(): ReactNode {
         ),
       },
     ];
-    return actions.map((action) => ({ ...action, permission: 'staffAccount.write' }));
+    return actions.map((action) => ({ permission: 'staffAccount.write', ...action }));
   }
 
   return (

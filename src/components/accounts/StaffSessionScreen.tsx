@@ -82,7 +82,7 @@ export function StaffSessionScreen(): ReactNode {
           ))
         }
         getRowActions={(session) => [
-          ...getPushActions([session]),
+          ...(session.isOnline ? getPushActions([session]) : []),
           {
             label: t('signOut'),
             permission: 'staffSession.write',

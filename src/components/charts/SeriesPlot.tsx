@@ -82,6 +82,7 @@ export function SeriesPlot({ categories, series, isStacked }: SeriesPlotProps): 
           orientation={side}
           width="auto"
           allowDecimals={false}
+          niceTicks="snap125"
           tickFormatter={(value) => firstSeries.formatValue(value)}
         />
       )

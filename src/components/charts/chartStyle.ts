@@ -2,6 +2,9 @@ import type { CSSProperties } from 'react';
 
 const PALETTE_SIZE = 6;
 
+export const DENIED_COLOR = 'var(--color-chart-5)';
+export const COMPLAINT_COLOR = 'var(--color-chart-3)';
+
 /** Gives each item without a `color` the palette colour of its index. */
 export function assignColors<Item extends { color?: string }>(
   items: Item[],

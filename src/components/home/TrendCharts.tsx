@@ -2,6 +2,7 @@
 
 import { useFormatter, useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
+import { COMPLAINT_COLOR, DENIED_COLOR } from '@/components/charts/chartStyle';
 import { SeriesChart, type Series } from '@/components/charts/SeriesChart';
 import { Card } from '@/components/ui/Card';
 import type { HomeSummary, SeriesName } from '@/contracts/home/home';
@@ -17,8 +18,8 @@ const charts = [
 ] as const;
 
 const colorsBySeries: Partial<Record<SeriesName, string>> = {
-  denied: 'var(--color-chart-5)',
-  complaints: 'var(--color-chart-3)',
+  denied: DENIED_COLOR,
+  complaints: COMPLAINT_COLOR,
   paidCents: 'var(--color-chart-2)',
   plateReads: 'var(--color-chart-4)',
   orderCents: 'var(--color-chart-2)',

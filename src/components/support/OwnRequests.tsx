@@ -3,10 +3,12 @@
 import { ChevronRight } from 'lucide-react';
 import { useTranslations } from 'next-intl';
 import { useEffect, useState, type ReactNode } from 'react';
+import { AssistanceDialog, FeedbackDrawer } from '@/components/navigation/lazyDialogs';
 import { ModuleScope } from '@/components/providers/ModuleScope';
 import { feedbackStatusField, FeedbackThread } from '@/components/support/FeedbackThread';
 import { TicketConversation, ticketStatusField } from '@/components/support/TicketConversation';
 import { Card } from '@/components/ui/Card';
+import { DialogButton } from '@/components/ui/DialogButton';
 import { FieldValue } from '@/components/ui/FieldValue';
 import { EmptyState, QueryState } from '@/components/ui/States';
 import { MAX_PAGE_SIZE } from '@/constants/limits';
@@ -70,7 +72,12 @@ export function OwnRequests(): ReactNode {
   return (
     <div className="grid items-start gap-4 xl:grid-cols-2">
       <ModuleScope name="feedback">
-        <Card title={t('feedback.title')}>
+        <Card
+          title={t('feedback.title')}
+          actions={
+            <DialogButton dialog={<FeedbackDrawer />}>{t('feedbackForm.title')}</DialogButton>
+          }
+        >
           <QueryState query={feedbackQuery}>
             {({ items }) =>
               items.length === 0
@@ -90,7 +97,12 @@ export function OwnRequests(): ReactNode {
         </Card>
       </ModuleScope>
       <ModuleScope name="supportTicket">
-        <Card title={t('supportTicket.title')}>
+        <Card
+          title={t('supportTicket.title')}
+          actions={
+            <DialogButton dialog={<AssistanceDialog />}>{t('assistanceForm.title')}</DialogButton>
+          }
+        >
           <QueryState query={ticketQuery}>
             {({ items }) =>
               items.length === 0

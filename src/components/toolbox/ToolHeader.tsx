@@ -14,6 +14,10 @@ interface ToolHeaderProps {
   hasHeading: boolean;
 }
 
+function scrollIntoView(link: HTMLElement | null): void {
+  link?.scrollIntoView({ block: 'nearest', inline: 'center' });
+}
+
 /** The heading of a tool's page, and one row of links for each level of its path. */
 export function ToolHeader({
   basePath,
@@ -25,16 +29,20 @@ export function ToolHeader({
   const pageKey = `pages.${currentPath.split('/').at(-1)}`;
   return (
     <>
-      <nav aria-label={findText('title')} className="mb-4 space-y-2 border-b pb-4 print:hidden">
+      <nav
+        aria-label={findText('title')}
+        className="mb-4 flex flex-col gap-2 border-b pb-4 print:hidden"
+      >
         {listNavigationLevels(pagePaths, currentPath).map((links, depth) => (
-          <div key={depth} style={{ marginLeft: `${depth}rem` }} className="flex flex-wrap gap-1.5">
+          <div key={depth} className="-m-1 flex gap-1.5 overflow-x-auto p-1 sm:flex-wrap">
             {links.map(({ segment, pagePath, isCurrent }) => (
               <Link
                 key={segment}
+                ref={isCurrent ? scrollIntoView : undefined}
                 href={`${basePath}/${pagePath}`}
                 prefetch={false}
                 aria-current={isCurrent}
-                className="rounded-full border bg-surface px-3 py-1 font-medium text-muted hover:text-foreground aria-[current=true]:border-primary aria-[current=true]:bg-primary-soft aria-[current=true]:text-primary"
+                className="shrink-0 rounded-full border bg-surface px-3 py-1 font-medium text-muted hover:text-foreground aria-[current=true]:border-primary aria-[current=true]:bg-primary-soft aria-[current=true]:text-primary"
               >
                 {findText(`pages.${segment}.title`)}
               </Link>

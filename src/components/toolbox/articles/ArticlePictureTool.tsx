@@ -38,7 +38,9 @@ function PictureForm({ id }: { id: number }): ReactNode {
 
 export function ArticlePictureTool(): ReactNode {
   const t = useTranslations('article');
-  const [id, setId] = useQueryState('article', parseAsInteger);
+  const [chosenId, setId] = useQueryState('article', parseAsInteger);
+  const articles = useApiQuery(articleApi.data, {});
+  const id = chosenId ?? articles.data?.[0]?.id;
   return (
     <Card className="max-w-3xl space-y-4 p-4">
       <OptionCombobox

@@ -2,6 +2,7 @@
 
 import { useFormatter, useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
+import { COMPLAINT_COLOR, DENIED_COLOR } from '@/components/charts/chartStyle';
 import { SeriesChart, type Series } from '@/components/charts/SeriesChart';
 import { FigureTotals } from '@/components/toolbox/figures/FigureTotals';
 import { PeriodControl, useFigureSelection } from '@/components/toolbox/figures/PeriodControl';
@@ -19,18 +20,23 @@ export function ActivityChart({ type }: { type: 'bar' | 'line' | 'mixed' }): Rea
     const createSeries = (
       field: Exclude<keyof DailyActivity, 'day'>,
       seriesType: Series['type'],
+      color?: string,
     ): Series => ({
       name: t(`fields.${field}`),
       type: seriesType,
+      color,
       values: days.map((day) => day[field]),
     });
     if (type === 'bar') return [createSeries('grantedCount', 'bar')];
     if (type === 'line') {
-      return [createSeries('repairCount', 'line'), createSeries('complaintCount', 'line')];
+      return [
+        createSeries('repairCount', 'line'),
+        createSeries('complaintCount', 'line', COMPLAINT_COLOR),
+      ];
     }
     return [
       createSeries('grantedCount', 'bar'),
-      createSeries('deniedCount', 'bar'),
+      createSeries('deniedCount', 'bar', DENIED_COLOR),
       {
         name: t('deniedShare'),
         type: 'line',
@@ -55,6 +61,7 @@ export function ActivityChart({ type }: { type: 'bar' | 'line' | 'mixed' }): Rea
                 label={t('byDay')}
                 categories={days.map(({ day }) => day.slice(5))}
                 series={listSeries(days)}
+                isStacked
                 className="m-4 h-96"
               />
             ) : (

@@ -19,9 +19,12 @@ export function FigureTotals({
   return (
     <QueryState query={useApiQuery(figuresApi.totals, useFigureSelection())}>
       {(totals) => (
-        <dl className="grid grid-cols-2 gap-3 md:grid-cols-4">
+        <dl className="flex flex-wrap gap-3">
           {names.map((name) => (
-            <div key={name} className="rounded-card border bg-surface p-4 shadow-card">
+            <div
+              key={name}
+              className="grow basis-2/5 md:basis-1/5 rounded-card border bg-surface p-4 shadow-card"
+            >
               <dt className="text-muted">{t(`fields.${name}`)}</dt>
               <dd className="mt-1 font-heading text-2xl font-bold sm:text-3xl">
                 <CountUp value={totals[name]} durationMs={durationMs} />
