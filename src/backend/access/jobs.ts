@@ -1,8 +1,8 @@
 import { synchronizeCredentials } from '@/backend/access/synchronization';
 import { synchronizeCommunityJob } from '@/backend/access/synchronizeCommunityJob';
 import { endExpiredLeases } from '@/backend/communities/occupancies';
+import { forEachInTransaction } from '@/backend/jobs/forEachInTransaction';
 import { defineJob, type Job } from '@/backend/jobs/job';
-import { logger } from '@/backend/logger';
 import { deleteFiles } from '@/backend/storage/files';
 import { SNAPSHOT_RETENTION_DAY_COUNT } from '@/constants/devices';
 import { runInTransaction, type Database } from '@/database/client';
@@ -16,17 +16,15 @@ import { DAY_MS } from '@/logic/dates';
 
 const FILE_BATCH_SIZE = 1000;
 
-/** Runs `work` for each item in its own transaction, so that one failure holds up no other item. */
-async function runEach<Item>(
-  pool: Database,
-  items: Item[],
-  work: (db: Database, item: Item) => Promise<void>,
-): Promise<void> {
-  for (const item of items) {
-    await runInTransaction(pool, (db) => work(db, item)).catch((error) =>
-      logger.error({ err: error, item }, 'Day change was not applied; the next run tries again'),
-    );
-  }
+async function deriveOutdatedCredentials(pool: Database): Promise<void> {
+  await forEachInTransaction(
+    pool,
+    await listOutdatedCommunityIds(pool),
+    async (db, communityId) => {
+      await synchronizeCredentials(db, { communityId });
+      await markCredentialsDerived(db, communityId);
+    },
+  );
 }
 
 /** Applies what a new day changes: leases end, cards expire and occupancies start. */
@@ -35,13 +33,9 @@ export const applyDayChangeJob = defineJob({
   schedule: '* * * * *',
   retryLimit: 0,
   async handle(pool) {
-    await runEach(pool, await listApartmentsWithEndedLeases(pool), (db, apartment) =>
+    await forEachInTransaction(pool, await listApartmentsWithEndedLeases(pool), (db, apartment) =>
       endExpiredLeases({ db }, apartment),
-    );
-    await runEach(pool, await listOutdatedCommunityIds(pool), async (db, communityId) => {
-      await synchronizeCredentials(db, { communityId });
-      await markCredentialsDerived(db, communityId);
-    });
+    ).finally(() => deriveOutdatedCredentials(pool));
   },
 });
 

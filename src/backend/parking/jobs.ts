@@ -1,5 +1,6 @@
 import { subDays } from 'date-fns';
 import { chunk } from 'es-toolkit';
+import { forEachInTransaction } from '@/backend/jobs/forEachInTransaction';
 import { defineJob, type Job } from '@/backend/jobs/job';
 import { updateAllowlists } from '@/backend/parking/cameraCommands';
 import { notifyResident } from '@/backend/portal/notifyResident';
@@ -19,13 +20,12 @@ export const maintainCamerasJob = defineJob({
   name: 'maintainPlateCameras',
   schedule: '41 19 * * *',
   async handle(pool) {
-    for (const communityId of await listAllowlistCommunityIds(pool)) {
-      await runInTransaction(pool, async (db) => {
-        await updateAllowlists(db, communityId);
-        await resendAllowlist(db, { communityId });
-      });
-    }
     await deleteOldReadReceipts(pool);
+    const communityIds = await listAllowlistCommunityIds(pool);
+    await forEachInTransaction(pool, communityIds, async (db, communityId) => {
+      await updateAllowlists(db, communityId);
+      await resendAllowlist(db, { communityId });
+    });
   },
 });
 
@@ -54,9 +54,7 @@ export const deleteOldPhotosJob = defineJob({
       subDays(new Date(), SNAPSHOT_RETENTION_DAY_COUNT),
     );
     await detachPhotos(pool, fileIds);
-    for (const batch of chunk(fileIds, FILE_BATCH_SIZE)) {
-      await runInTransaction(pool, (db) => deleteFiles(db, batch));
-    }
+    await forEachInTransaction(pool, chunk(fileIds, FILE_BATCH_SIZE), deleteFiles);
   },
 });
 

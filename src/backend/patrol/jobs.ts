@@ -1,5 +1,6 @@
+import { forEachInTransaction } from '@/backend/jobs/forEachInTransaction';
 import { defineJob, type Job } from '@/backend/jobs/job';
-import { runInTransaction } from '@/database/client';
+
 import { extendSchedule, listScheduledCommunityIds } from '@/database/queries/patrol/schedule';
 import { closeOverdueTasks } from '@/database/queries/patrol/tasks';
 
@@ -7,9 +8,7 @@ export const extendSchedulesJob = defineJob({
   name: 'extendPatrolSchedules',
   schedule: '7 * * * *',
   async handle(pool) {
-    for (const communityId of await listScheduledCommunityIds(pool)) {
-      await runInTransaction(pool, (db) => extendSchedule(db, communityId));
-    }
+    await forEachInTransaction(pool, await listScheduledCommunityIds(pool), extendSchedule);
   },
 });
 
