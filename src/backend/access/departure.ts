@@ -4,7 +4,11 @@ import { synchronizeCredentials } from '@/backend/access/synchronization';
 import type { AuditContext } from '@/backend/audit';
 import type { Occupancy } from '@/contracts/communities/resident';
 import { cardQueriesByKind, listStoredCards } from '@/database/queries/access/cards';
-import { cancelCardRequests, revokeApartmentAccess } from '@/database/queries/access/departures';
+import {
+  cancelCardRequests,
+  cancelPhoneRequests,
+  revokeApartmentAccess,
+} from '@/database/queries/access/departures';
 import { residentQueries } from '@/database/queries/communities/residents';
 import { isCardHeld } from '@/logic/access/cardWorkflow';
 
@@ -23,6 +27,7 @@ export async function revokeOccupancyAccess(
     apartmentId,
     includesDeskPasses: occupancy.occupancyType !== 'family',
   });
+  await cancelPhoneRequests(db, occupancy.id);
 
   const resident = await residentQueries.find(db, [communityId], residentId);
   if (resident?.archivedAt) {

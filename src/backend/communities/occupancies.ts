@@ -8,12 +8,13 @@ import type { Database } from '@/database/client';
 import { apartmentQueries } from '@/database/queries/communities/apartments';
 import { getCommunityToday } from '@/database/queries/communities/communities';
 import {
+  deleteOccupancies,
   insertOccupancy,
   listOccupancies,
   updateOccupancy,
 } from '@/database/queries/communities/occupancies';
 import { refreshResidentStatus } from '@/database/queries/communities/residents';
-import { listDependants } from '@/logic/access/household';
+import { getHouseholdEnd, listDependants } from '@/logic/access/household';
 import { addDays } from '@/logic/dates';
 
 type ResidentReference = Pick<Resident, 'id' | 'communityId' | 'name'>;
@@ -45,6 +46,29 @@ async function lockCurrentOccupancy(
   );
   if (!occupancy) throw new ApiError(409, 'resident.errors.notLivingThere');
   return occupancy;
+}
+
+/**
+ * Gives each family member the last day of their household, so that an offline door enforces it,
+ * and synchronizes the credentials of everyone who lives in the apartment.
+ */
+async function synchronizeHousehold(
+  db: Database,
+  communityId: number,
+  apartmentId: number,
+): Promise<void> {
+  const occupancies = await listOccupancies(db, [communityId], apartmentId);
+  const members = occupancies.filter(({ movedOutAt }) => !movedOutAt);
+  for (const member of members) {
+    const householdEndsOn = getHouseholdEnd(occupancies, member);
+    if (householdEndsOn !== member.householdEndsOn) {
+      await updateOccupancy(db, member.id, { householdEndsOn });
+    }
+  }
+  await synchronizeCredentials(db, {
+    communityId,
+    residentIds: members.map(({ residentId }) => residentId),
+  });
 }
 
 function auditOccupancy(
@@ -109,10 +133,7 @@ export async function moveIn(
     residentId: resident.id,
   });
   await refreshResidentStatus(db, resident.id);
-  await synchronizeCredentials(db, {
-    communityId: resident.communityId,
-    residentIds: [resident.id],
-  });
+  await synchronizeHousehold(db, resident.communityId, apartmentId);
   await auditOccupancy(context, resident, 'moveIn', occupancy);
 }
 
@@ -160,6 +181,15 @@ export async function moveOut(
   const household = await listOccupancies(db, [resident.communityId], end.apartmentId);
   const dependants = end.keepsFamily ? [] : listDependants(household, occupancy);
   for (const leaver of [occupancy, ...dependants]) await closeOccupancy(context, leaver, lastDay);
+  await synchronizeHousehold(db, resident.communityId, end.apartmentId);
+}
+
+/** Deletes the occupancies of a resident who was registered by mistake. */
+export async function removeOccupancies(db: Database, resident: Resident): Promise<void> {
+  await deleteOccupancies(db, resident.id);
+  for (const { apartmentId } of resident.occupancies) {
+    await synchronizeHousehold(db, resident.communityId, apartmentId);
+  }
 }
 
 /** Moves out everyone in the apartment whose last day has passed. */
@@ -192,11 +222,12 @@ export async function setLeaseEnd(
   if (endsOn && occupancy.startsOn && endsOn < occupancy.startsOn) {
     throw createFieldError('endsOn', 'resident.errors.endsBeforeStart');
   }
+  // A mistyped year would move the household out within a minute, and delete its faces.
+  if (endsOn && endsOn < (await getCommunityToday(context.db, resident.communityId))) {
+    throw createFieldError('endsOn', 'resident.errors.pastLeaseEnd');
+  }
   await updateOccupancy(context.db, occupancy.id, { endsOn });
-  await synchronizeCredentials(context.db, {
-    communityId: resident.communityId,
-    residentIds: [resident.id],
-  });
+  await synchronizeHousehold(context.db, resident.communityId, end.apartmentId);
   await auditOccupancy(context, resident, 'update', {
     apartmentLabel: occupancy.apartmentLabel,
     endsOn,

@@ -1,5 +1,5 @@
 import { synchronizeCredentials, withAccessLock } from '@/backend/access/synchronization';
-import { moveIn, moveOut, setLeaseEnd } from '@/backend/communities/occupancies';
+import { moveIn, moveOut, removeOccupancies, setLeaseEnd } from '@/backend/communities/occupancies';
 import { createCrudEndpoints } from '@/backend/http/crudEndpoints';
 import { defineEndpoint, type Endpoint, type StaffContext } from '@/backend/http/endpoint';
 import { ApiError, requireRecord } from '@/backend/http/errors';
@@ -7,7 +7,7 @@ import { residentApi, type Resident, type ResidentFields } from '@/contracts/com
 import type { Contract } from '@/contracts/contract';
 import { accessEventQueries } from '@/database/queries/access/accessEvents';
 import { apartmentQueries } from '@/database/queries/communities/apartments';
-import { deleteOccupancies, listOccupancies } from '@/database/queries/communities/occupancies';
+import { listOccupancies } from '@/database/queries/communities/occupancies';
 import { findResidentId, residentQueries } from '@/database/queries/communities/residents';
 
 const lockingQueries = withAccessLock(residentQueries);
@@ -29,7 +29,7 @@ async function removeResident({ db, scope }: StaffContext, resident: Resident): 
   if ((await accessEventQueries.count(db, scope, { residentId: resident.id }, 1)) > 0) {
     throw new ApiError(409, 'resident.errors.hasHistory');
   }
-  await deleteOccupancies(db, resident.id);
+  await removeOccupancies(db, resident);
   await residentQueries.remove(db, resident.id);
 }
 

@@ -7,6 +7,7 @@ import {
   extendAlertBurst,
   type AlertOccurrence,
 } from '@/database/queries/devices/deviceAlerts';
+import type { CallingDevice } from '@/database/queries/devices/devices';
 import { acquireLock } from '@/database/queries/system';
 import { isBacklogTime } from '@/logic/devices/deviceClock';
 
@@ -41,4 +42,14 @@ export function raiseAlert(database: Database, occurrence: AlertOccurrence): Pro
     const hasBeenPushed = burst !== undefined && !burst.isBacklog;
     if (!isBacklog && !hasBeenPushed) await publishAlert(db, id);
   });
+}
+
+export function raiseDeviceAlert(
+  db: Database,
+  device: CallingDevice,
+  kind: AlertOccurrence['kind'],
+  occurredAt: Date,
+): Promise<void> {
+  const { communityId, id: deviceId, name: sourceName, accessPointName: location } = device;
+  return raiseAlert(db, { kind, communityId, deviceId, sourceName, location, occurredAt });
 }

@@ -1,13 +1,10 @@
 import { getDatabase } from '@/backend/database';
 import { connectBroker, type BrokerConnection } from '@/backend/devices/adapters/brokerConnection';
+import { startBrokerFeed } from '@/backend/devices/adapters/brokerFeed';
 import { createControllerAdapter } from '@/backend/devices/adapters/controllerAdapter';
-import {
-  recordControllerEvent,
-  recordLateReply,
-} from '@/backend/devices/adapters/controllerMessages';
+import { recordLateReply } from '@/backend/devices/adapters/controllerMessages';
 import { terminalAdapter } from '@/backend/devices/adapters/terminalAdapter';
 import { startDispatcher } from '@/backend/devices/dispatcher';
-import { recordSensorReading } from '@/backend/devices/sensorReadings';
 import { getSingleton } from '@/backend/singleton';
 
 const connections = getSingleton<{ broker?: BrokerConnection }>('deviceConnections', () => ({}));
@@ -22,12 +19,7 @@ export async function startDeviceService(
 ): Promise<() => Promise<void>> {
   const db = getDatabase();
   const broker = mqttUrl
-    ? connectBroker(mqttUrl, {
-        onEvent: (event, isRetained) => recordControllerEvent(db, event, isRetained),
-        onReading: (serialNumber, reading, isRetained) =>
-          recordSensorReading(db, serialNumber, reading, isRetained),
-        onLateReply: (reply) => recordLateReply(db, reply),
-      })
+    ? connectBroker(mqttUrl, (reply) => recordLateReply(db, reply))
     : undefined;
   try {
     const stopDispatcher = await startDispatcher({
@@ -35,8 +27,9 @@ export async function startDeviceService(
       mqttController: createControllerAdapter(broker),
     });
     connections.broker = broker;
+    const stopFeed = mqttUrl ? startBrokerFeed(db, mqttUrl) : undefined;
     return async () => {
-      await stopDispatcher();
+      await Promise.all([stopDispatcher(), stopFeed?.()]);
       await broker?.close();
     };
   } catch (error) {

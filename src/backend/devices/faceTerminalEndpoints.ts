@@ -1,6 +1,7 @@
 import { recordAccessEvent } from '@/backend/access/recordAccessEvent';
 import { issuePolledTask, recordPolledResult } from '@/backend/devices/adapters/terminalPolling';
 import { authenticateDevice } from '@/backend/devices/authenticateDevice';
+import { restoreLostCredentials } from '@/backend/devices/credentialLoss';
 import { saveDevicePhoto } from '@/backend/devices/devicePhotos';
 import { definePublicEndpoint, type Endpoint } from '@/backend/http/endpoint';
 import type { RequestContext } from '@/backend/http/pipeline';
@@ -8,6 +9,7 @@ import { createJsonResponse } from '@/backend/http/responses';
 import { answerCameraHeartbeat } from '@/backend/parking/cameraHeartbeat';
 import type { Contract } from '@/contracts/contract';
 import { faceTerminalApi } from '@/contracts/devices/faceTerminal';
+import { countHeldCredentials } from '@/database/queries/devices/credentialLoss';
 import { touchDevice, type CallingDevice } from '@/database/queries/devices/devices';
 import { hasPolledTask } from '@/database/queries/devices/deviceTasks';
 import { hasEventReceipt } from '@/database/queries/devices/eventReceipts';
@@ -70,15 +72,19 @@ export const faceTerminalEndpoints = {
     if (input.serialno) return answerCameraHeartbeat(context);
     const device = await authenticateTerminal(context);
     const hasTime = /^\d{1,15}$/.test(input.time ?? '');
+    const personCount = parseCount(input.personCount);
     await touchDevice(db, device.id, {
       ipAddress: input.ip,
       firmwareVersion: input.version,
-      personCount: parseCount(input.personCount),
+      personCount,
       faceCount: parseCount(input.faceCount),
       clockOffsetSeconds: hasTime
         ? Math.round((Number(input.time) - Date.now()) / 1000)
         : undefined,
     });
+    if (personCount !== undefined && personCount < (await countHeldCredentials(db, device.id))) {
+      await restoreLostCredentials(db, device);
+    }
     // `result: true` tells a terminal to ask for a task.
     return createJsonResponse(
       (await hasPolledTask(db, device.id)) ? { result: true, success: true } : ACKNOWLEDGEMENT,

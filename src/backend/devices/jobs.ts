@@ -1,4 +1,4 @@
-import { probeControllers } from '@/backend/devices/adapters/controllerMessages';
+import { probeControllers } from '@/backend/devices/adapters/controllerProbe';
 import { updateHealthAlerts } from '@/backend/devices/deviceHealth';
 import { findBrokerConnection } from '@/backend/devices/deviceService';
 import { defineJob, type Job } from '@/backend/jobs/job';

@@ -1,7 +1,7 @@
 import { sql } from 'kysely';
 import { afterAll, afterEach, beforeAll, beforeEach, describe, expect, it } from 'vitest';
 import { getDatabase } from '@/backend/database';
-import { probeControllers } from '@/backend/devices/adapters/controllerMessages';
+import { probeControllers } from '@/backend/devices/adapters/controllerProbe';
 import { updateHealthAlerts } from '@/backend/devices/deviceHealth';
 import { findBrokerConnection, startDeviceService } from '@/backend/devices/deviceService';
 import { accessEventApi } from '@/contracts/access/accessEvent';

@@ -29,6 +29,7 @@ import {
 } from '@/database/queries/parking/parkingPasses';
 import { parkingSpaceQueries } from '@/database/queries/parking/parkingSpaces';
 import { vehicleQueries } from '@/database/queries/parking/vehicles';
+import { listHeads } from '@/logic/access/household';
 
 type PassHolder = Pick<ParkingPass, 'communityId' | 'lotId' | 'apartmentId'>;
 type PassContext<Input = object> = StaffContext<Input & { id: number; rowVersion: number }>;
@@ -99,17 +100,18 @@ async function assignSpace(
   }
 }
 
-/** A tenant pays for their own car. Any other pass goes on the apartment's default account. */
+/** A tenant pays for their own and their family's cars. Any other pass goes on the apartment's default account. */
 async function findTenantId(
   db: Database,
   { communityId, apartmentId, vehicleIds }: ParkingPass,
 ): Promise<number | undefined> {
   const vehicle = requireRecord(await vehicleQueries.find(db, [communityId], vehicleIds[0]));
   const occupancies = await listOccupancies(db, [communityId], apartmentId);
-  return occupancies.find(
-    ({ residentId, occupancyType, movedOutAt }) =>
-      residentId === vehicle.residentId && occupancyType === 'tenant' && !movedOutAt,
-  )?.residentId;
+  const driver = occupancies.find(
+    ({ residentId, movedOutAt }) => residentId === vehicle.residentId && !movedOutAt,
+  );
+  const payers = driver ? [driver, ...listHeads(occupancies, driver)] : [];
+  return payers.find(({ occupancyType }) => occupancyType === 'tenant')?.residentId;
 }
 
 async function sellTerm(

@@ -40,7 +40,7 @@ export function HouseholdCard({ apartment }: { apartment: Apartment }): ReactNod
         title={t('changeLease')}
         description={resident.name}
       >
-        <TextField name="endsOn" type="date" />
+        <TextField name="endsOn" type="date" hint={t('endHint')} />
       </FormDialog>
     );
     return [
@@ -51,6 +51,12 @@ export function HouseholdCard({ apartment }: { apartment: Apartment }): ReactNod
       },
       { label: t('moveOut'), dialog: <MoveOutDialog resident={resident} /> },
     ];
+  }
+
+  function renderLastDay({ endsOn, householdEndsOn, movedOutAt }: Occupancy): ReactNode {
+    const leavesWithHousehold =
+      householdEndsOn && !movedOutAt && (!endsOn || householdEndsOn < endsOn);
+    return leavesWithHousehold ? t('endsWithLease', { day: householdEndsOn }) : endsOn;
   }
 
   const addDialog = (
@@ -71,7 +77,7 @@ export function HouseholdCard({ apartment }: { apartment: Apartment }): ReactNod
 
   return (
     <Card
-      title={t('title')}
+      title={t('household')}
       className="overflow-hidden"
       actions={
         hasPermission('resident.write') && (
@@ -94,7 +100,7 @@ export function HouseholdCard({ apartment }: { apartment: Apartment }): ReactNod
                 'occupancyType',
                 'mobile',
                 'startsOn',
-                'endsOn',
+                { field: 'endsOn', render: renderLastDay },
                 {
                   field: 'movedOutAt',
                   label: t('fields.status'),

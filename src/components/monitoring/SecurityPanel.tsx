@@ -7,6 +7,7 @@ import {
   CreditCard,
   DoorOpen,
   Footprints,
+  ListRestart,
   ScanFace,
   ShieldAlert,
   WifiOff,
@@ -33,6 +34,7 @@ const iconsByAlertKind: Record<AlertRecord['kind'], LucideIcon> = {
   doorHeldOpen: DoorOpen,
   sensor: AlarmSmoke,
   offline: WifiOff,
+  credentialsLost: ListRestart,
   simExpiry: CardSim,
   blockedPlate: Car,
 };

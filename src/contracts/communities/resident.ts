@@ -33,6 +33,8 @@ const occupancySchema = currentOccupancySchema.extend({
   mobile: z.string().nullable(),
   startsOn: z.string().nullable(),
   endsOn: z.string().nullable(),
+  /** For a family member: the last day of the household that they leave with. */
+  householdEndsOn: z.string().nullable(),
   movedOutAt: z.string().nullable(),
   createdAt: z.string(),
 });

@@ -4,20 +4,24 @@ import { communityRecordSchema, createResourceContracts } from '@/contracts/reso
 
 export const accessPointKindSchema = z.enum(['gate', 'building', 'unit']);
 
+const accessPointSchema = communityRecordSchema.extend({
+  name: z.string(),
+  kind: accessPointKindSchema,
+  buildingId: z.int().nullable(),
+  buildingName: z.string().nullable(),
+  unitId: z.int().nullable(),
+  unitName: z.string().nullable(),
+  isRestricted: z.boolean(),
+  deviceCount: z.int(),
+});
+
 const filtersSchema = z.object({ kind: accessPointKindSchema, buildingId: idSchema });
+
+export type AccessPoint = z.output<typeof accessPointSchema>;
 export type AccessPointFilters = Partial<z.output<typeof filtersSchema>>;
 
 export const accessPointApi = createResourceContracts('walkway', {
-  record: communityRecordSchema.extend({
-    name: z.string(),
-    kind: accessPointKindSchema,
-    buildingId: z.int().nullable(),
-    buildingName: z.string().nullable(),
-    unitId: z.int().nullable(),
-    unitName: z.string().nullable(),
-    isRestricted: z.boolean(),
-    deviceCount: z.int(),
-  }),
+  record: accessPointSchema,
   fields: z.object({
     communityId: idSchema,
     name: nameSchema,

@@ -2,11 +2,7 @@ import * as z from 'zod';
 import { defineRead, defineWrite } from '@/contracts/contract';
 import { deviceInputSchema } from '@/contracts/devices/deviceCommand';
 import { allowBlank, daySchema, idSchema, nameSchema } from '@/contracts/fields';
-import {
-  communityRecordSchema,
-  createResourceContracts,
-  optionListSchema,
-} from '@/contracts/resource';
+import { communityRecordSchema, createResourceContracts } from '@/contracts/resource';
 import { CARD_ENCODINGS } from '@/logic/access/cardNumbers';
 import { parseTerminalAddress } from '@/logic/devices/terminalAddress';
 
@@ -96,6 +92,18 @@ export const deviceApi = {
     sortKeys: ['name', 'accessPointName', 'lastSeenAt'],
   }),
   add: defineWrite('device/add', deviceFieldsSchema, registeredDeviceSchema),
-  ofUnit: defineRead('device/unit', z.object({ unitId: idSchema }), optionListSchema),
+  ofUnit: defineRead(
+    'device/unit',
+    z.object({ unitId: idSchema }),
+    z.array(
+      deviceSchema.pick({
+        id: true,
+        name: true,
+        accessPointName: true,
+        protocol: true,
+        status: true,
+      }),
+    ),
+  ),
   rotateKey: defineWrite('send_data/get_token', deviceInputSchema, registeredDeviceSchema),
 };

@@ -12,6 +12,7 @@ export const alertKindSchema = z.enum([
   'doorHeldOpen',
   'sensor',
   'offline',
+  'credentialsLost',
   'simExpiry',
   'blockedPlate',
 ]);

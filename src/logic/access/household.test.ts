@@ -1,5 +1,5 @@
-import { expect, it } from 'vitest';
-import { listDependants } from '@/logic/access/household';
+import { describe, expect, it } from 'vitest';
+import { getHouseholdEnd, listDependants, listHousemates } from '@/logic/access/household';
 
 function createMember(
   id: number,
@@ -41,4 +41,41 @@ it('counts family that was registered between two tenancies as the owner’s', (
       newTenant,
     ),
   ).toEqual([]);
+});
+
+describe('with a lease that ends', () => {
+  const leaseholder = { ...tenant, endsOn: '2026-06-30' };
+  const nextTenant = { ...createMember(5, 'tenant'), startsOn: '2026-07-01', endsOn: '2027-06-30' };
+  const nextTenantsChild = createMember(6, 'family');
+  const household = [owner, ownersChild, leaseholder, tenantsChild];
+  const successiveHouseholds = [...household, nextTenant, nextTenantsChild];
+
+  it.each([
+    ['the owner’s family', ownersChild, null],
+    ['the tenant’s family', tenantsChild, '2026-06-30'],
+    ['the next tenant’s family', nextTenantsChild, '2027-06-30'],
+  ])('gives %s the last day of their own household', (_name, member, expectedDay) => {
+    expect(getHouseholdEnd(successiveHouseholds, member)).toBe(expectedDay);
+  });
+
+  it.each([
+    ['2026-09-30', '2026-09-30'],
+    [null, null],
+  ])('lets the family stay with a joint tenant whose last day is %s', (endsOn, expectedDay) => {
+    const jointTenant = { ...createMember(5, 'tenant'), endsOn };
+    expect(getHouseholdEnd([...household, jointTenant], tenantsChild)).toBe(expectedDay);
+  });
+
+  it('takes only the tenant’s own family when the next tenant is already registered', () => {
+    expect(listDependants(successiveHouseholds, leaseholder)).toEqual([tenantsChild]);
+  });
+
+  it('assigns a family member with a first day to the lease that covers it', () => {
+    const newborn = { ...createMember(7, 'family'), startsOn: '2026-06-01' };
+    expect(getHouseholdEnd([...successiveHouseholds, newborn], newborn)).toBe('2026-06-30');
+  });
+
+  it('keeps successive tenants out of each other’s household', () => {
+    expect(listHousemates(successiveHouseholds, nextTenant)).toEqual([nextTenantsChild]);
+  });
 });

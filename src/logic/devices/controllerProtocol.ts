@@ -67,14 +67,21 @@ export function createGatewayRequest(
   }
 }
 
-export function interpretGatewayReply(
-  task: DeviceTask,
-  { isError, error, response }: GatewayReply,
-): TaskOutcome {
-  const detail = [error?.message, error?.debug].filter(Boolean).join(': ');
+function getErrorDetail({ error }: GatewayReply): string {
+  return [error?.message, error?.debug].filter(Boolean).join(': ');
+}
+
+/** Whether `reply` to `card:get` says that the controller does not hold the card. */
+export function isCardNotFound(reply: GatewayReply): boolean {
+  return reply.isError && /not found/i.test(getErrorDetail(reply));
+}
+
+export function interpretGatewayReply(task: DeviceTask, reply: GatewayReply): TaskOutcome {
+  const { isError, error, response } = reply;
+  const detail = getErrorDetail(reply);
   if (isError && NO_ANSWER_PATTERN.test(detail)) return createFailure('unreachable');
   if (task.step === 'card:get') {
-    return isError && /not found/i.test(detail)
+    return isCardNotFound(reply)
       ? { kind: 'confirmed' }
       : createFailure('refused', detail || undefined);
   }

@@ -1,8 +1,6 @@
-import { randomUUID } from 'node:crypto';
-import pLimit from 'p-limit';
 import { recordAccessEvent } from '@/backend/access/recordAccessEvent';
 import type { BrokerConnection } from '@/backend/devices/adapters/brokerConnection';
-import { raiseAlert } from '@/backend/devices/alerts';
+import { raiseDeviceAlert } from '@/backend/devices/alerts';
 import { completeTask, findAnsweredTask } from '@/backend/devices/tasks';
 import type { GatewayEvent, GatewayReply } from '@/contracts/devices/mqttMessages';
 import { runInTransaction, type Database } from '@/database/client';
@@ -18,8 +16,6 @@ import {
   parseControllerTime,
 } from '@/logic/devices/controllerProtocol';
 import { resolveEventTime } from '@/logic/devices/deviceClock';
-
-const PROBE_CONCURRENCY = 50;
 
 export async function recordControllerEvent(
   db: Database,
@@ -38,14 +34,7 @@ export async function recordControllerEvent(
   if (kind) {
     await runInTransaction(db, async (transaction) => {
       if (!(await insertEventReceipt(transaction, device.id, eventKey))) return;
-      await raiseAlert(transaction, {
-        kind,
-        communityId: device.communityId,
-        deviceId: device.id,
-        sourceName: device.name,
-        location: device.accessPointName,
-        occurredAt: time.occurredAt,
-      });
+      await raiseDeviceAlert(transaction, device, kind, time.occurredAt);
     });
   } else if (swipe) {
     const card = decodeFromDevice(String(event['card-number']), device.cardEncoding);
@@ -65,23 +54,4 @@ export async function recordLateReply(db: Database, reply: GatewayReply): Promis
   if (task?.device.protocol !== 'mqttController') return;
   await completeTask(db, task, interpretGatewayReply(task, reply));
   await notifyDeviceWork(db, [task.deviceId]);
-}
-
-/** Asks each controller for its time. A controller sends no heartbeat, so the answer serves as one. */
-export async function probeControllers(db: Database, broker: BrokerConnection): Promise<void> {
-  await pLimit(PROBE_CONCURRENCY).map(
-    await listControllers(db),
-    async ({ id, serialNumber, timeZone }) => {
-      const reply = await broker.sendRequest(randomUUID(), {
-        method: 'time:get',
-        parameters: { 'device-id': Number(serialNumber) },
-      });
-      if (!reply || reply.isError) return;
-      const offsetMs =
-        parseControllerTime(reply.response?.['date-time'] ?? '', timeZone) - Date.now();
-      await touchDevice(db, id, {
-        clockOffsetSeconds: Number.isNaN(offsetMs) ? null : Math.round(offsetMs / 1000),
-      });
-    },
-  );
 }

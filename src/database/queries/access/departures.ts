@@ -24,6 +24,17 @@ export async function revokeApartmentAccess(
   `.execute(db);
 }
 
+/** Cancels the pending phone requests of the occupant, because approving one would move them in again. */
+export async function cancelPhoneRequests(db: Database, occupancyId: number): Promise<void> {
+  await sql`
+    UPDATE "phoneApprovals" AS request SET status = 'cancelled', "rowVersion" = request."rowVersion" + 1
+    FROM occupancies JOIN residents ON residents.id = occupancies."residentId"
+    WHERE occupancies.id = ${occupancyId} AND request."communityId" = occupancies."communityId"
+      AND request."apartmentId" = occupancies."apartmentId" AND request.status = 'pending'
+      AND lower(request.name) = lower(residents.name)
+  `.execute(db);
+}
+
 export async function cancelCardRequests(db: Database, residentId: number): Promise<void> {
   await sql`
     UPDATE "cardApprovals" SET status = 'cancelled', ${NEXT_VERSION}

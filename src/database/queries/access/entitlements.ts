@@ -63,7 +63,7 @@ function selectEntitlements(selection: CredentialSelection): RawBuilder<unknown>
       WHERE faces."communityId" = ${communityId} AND status = 'approved'
     ) AS credential
     LEFT JOIN LATERAL (
-      SELECT "buildingId", "unitId", "endsOn"
+      SELECT "buildingId", "unitId", least("endsOn", "householdEndsOn") AS "endsOn"
       FROM occupancies JOIN apartments ON apartments.id = "apartmentId"
       WHERE "residentId" = credential."residentId" AND ${isOccupiedOn(today)}
       -- Keeps this an index lookup for each credential, whatever the planner estimates.

@@ -71,12 +71,11 @@ export const findDeviceByCallbackKey = createBatchedLookup(
   `,
 );
 
+export type Controller = CallingDevice & { timeZone: string };
+
 /** Lists every MQTT controller, or the one with `serialNumber`. */
-export async function listControllers(
-  db: Database,
-  serialNumber?: string,
-): Promise<(CallingDevice & { timeZone: string })[]> {
-  const { rows } = await sql<CallingDevice & { timeZone: string }>`
+export async function listControllers(db: Database, serialNumber?: string): Promise<Controller[]> {
+  const { rows } = await sql<Controller>`
     SELECT ${callingDeviceColumns}, (SELECT "timeZone" FROM communities WHERE id = devices."communityId")
     FROM devices JOIN "accessPoints" ON "accessPoints".id = "accessPointId"
     WHERE protocol = 'mqttController' AND devices."archivedAt" IS NULL AND ${matchesFilters({ serialNumber })}

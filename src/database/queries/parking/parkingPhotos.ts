@@ -6,6 +6,7 @@ const photoColumns = [
   ['parkingEvents', 'platePhotoFileId'],
   ['parkingSessions', 'entryPhotoFileId'],
   ['parkingSessions', 'exitPhotoFileId'],
+  ['deviceAlerts', 'photoFileId'],
 ];
 
 /** Lists the photos from before `cutoff`, apart from the entry photos of cars that are still inside. */
