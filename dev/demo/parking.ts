@@ -1,3 +1,4 @@
+import { subDays } from 'date-fns';
 import type { Database } from '@/database/client';
 import { insertRows } from '@/database/insertRows';
 import { syncAllowlists } from '@/database/queries/parking/allowlists';
@@ -33,7 +34,11 @@ async function loadCommunityParking(
   await insertRows(
     db,
     'blockedPlates',
-    BLOCKED_PLATES.slice(0, sizes.length + 1).map((entry) => ({ ...entry, communityId })),
+    BLOCKED_PLATES.slice(0, sizes.length + 1).map((entry, position) => ({
+      ...entry,
+      communityId,
+      createdAt: subDays(new Date(), 20 + 31 * position),
+    })),
   );
   await syncAllowlists(db, communityId);
 }

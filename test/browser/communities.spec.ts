@@ -36,6 +36,22 @@ test('an edit shows in the list', async ({ page }) => {
   await expect(row).toContainText('91.20');
 });
 
+test('a manager can edit a community, and is not offered a new one', async ({ page }) => {
+  await openPage(page, '/quarter/quarter');
+  await expect(page.getByRole('button', { name: 'Edit' })).toBeVisible();
+  await expect(page.getByRole('button', { name: 'Add community' })).toBeHidden();
+});
+
+test('a card is issued on the page of its apartment', async ({ page }) => {
+  await page.getByRole('link', { name: '1栋 Unit 1 101' }).click();
+  await page.getByRole('button', { name: 'Issue card' }).click();
+  const dialog = page.getByRole('dialog');
+  await chooseOption(dialog.getByLabel('Resident'), '张伟');
+  await dialog.getByLabel('Card number').fill('5076483');
+  await dialog.getByRole('button', { name: 'Save' }).click();
+  await expect(page.getByRole('row', { name: '004D7603' })).toContainText('Active');
+});
+
 test('a tenant moves in and out', async ({ page }) => {
   await openPage(page, '/quarter/member?create=true');
   const dialog = page.getByRole('dialog');

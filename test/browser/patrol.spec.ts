@@ -76,7 +76,7 @@ test('a manager orders a route and plans it overnight', async ({ page, admin }) 
   }
 
   await signIn(page, username, '/patrol/vested_route?create=true');
-  const drawer = page.getByRole('dialog', { name: /^New/ });
+  const drawer = page.getByRole('dialog', { name: /^Add/ });
   await drawer.getByLabel('Name').fill('Night route');
   await drawer.getByLabel('Checkpoints').click();
   for (const name of ['Garage', 'Roof']) await page.getByRole('option', { name }).click();

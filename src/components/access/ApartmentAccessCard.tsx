@@ -1,12 +1,15 @@
 'use client';
 
+import { Plus } from 'lucide-react';
 import { useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
 import { CardNumber, cardTones } from '@/components/access/cards/CardNumber';
+import { ApartmentCardDialog } from '@/components/access/cards/ResidentCardForms';
 import { DoorSummary } from '@/components/access/doors/DoorSummary';
 import { Table } from '@/components/table/Table';
 import { Card } from '@/components/ui/Card';
 import { Chip } from '@/components/ui/Chip';
+import { DialogButton } from '@/components/ui/DialogButton';
 import { FieldValue } from '@/components/ui/FieldValue';
 import { EmptyState, QueryState } from '@/components/ui/States';
 import { MAX_PAGE_SIZE } from '@/constants/limits';
@@ -64,7 +67,19 @@ export function ApartmentAccessCard({ apartment }: { apartment: Apartment }): Re
   ];
 
   return (
-    <Card title={t('apartmentAccess.title')} className="overflow-hidden">
+    <Card
+      title={t('apartmentAccess.title')}
+      className="overflow-hidden"
+      actions={
+        hasPermission('accessCard.write') &&
+        apartment.occupancyStatus !== 'vacant' && (
+          <DialogButton size="small" dialog={<ApartmentCardDialog apartment={apartment} />}>
+            <Plus />
+            {t('accessCard.add')}
+          </DialogButton>
+        )
+      }
+    >
       <QueryState query={cards}>
         {() =>
           rows.length === 0 ? (

@@ -67,6 +67,7 @@ export function CommunityScreen(): ReactNode {
   return (
     <ResourceScreen
       api={communityApi}
+      createPermission="community.create"
       columns={[
         'name',
         'cityName',

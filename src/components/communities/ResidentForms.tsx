@@ -25,18 +25,20 @@ export function ContactFields(): ReactNode {
 }
 
 export function OccupancyFields(): ReactNode {
-  const isOwner = useWatch({ name: 'occupancyType' }) === 'owner';
+  const t = useTranslations('resident');
+  const occupancyType = useWatch({ name: 'occupancyType' });
   return (
     <>
       <SelectField
         name="occupancyType"
         values={occupancyTypeSchema.options}
         dependentFields={['endsOn']}
+        hint={occupancyType === 'family' ? t('familyHint') : undefined}
         isRequired
       />
       <FieldRow>
-        <TextField name="startsOn" type="date" />
-        {!isOwner && <TextField name="endsOn" type="date" />}
+        <TextField name="startsOn" type="date" hint={t('startHint')} />
+        {occupancyType !== 'owner' && <TextField name="endsOn" type="date" hint={t('endHint')} />}
       </FieldRow>
     </>
   );

@@ -3,6 +3,7 @@
 import { useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
 import { FloorsDialog } from '@/components/communities/FloorsDialog';
+import { UnitDevicesDialog } from '@/components/devices/UnitDevicesDialog';
 import { CommunityField, OptionField } from '@/components/form/OptionFields';
 import { NumberField, TextField } from '@/components/form/TextFields';
 import { ResourceScreen } from '@/components/table/ResourceScreen';
@@ -18,6 +19,11 @@ export function UnitScreen(): ReactNode {
       filters={[{ field: 'buildingId', contract: buildingApi.data }]}
       getRecordName={(unit) => `${unit.buildingName} ${unit.name}`}
       getRowActions={(unit) => [
+        {
+          label: t('showDevices'),
+          permission: ['device.read', 'accessPoint.read'],
+          dialog: <UnitDevicesDialog unit={unit} />,
+        },
         {
           label: t('renameFloors'),
           permission: 'unit.write',

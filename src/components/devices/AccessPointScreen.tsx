@@ -6,22 +6,31 @@ import { SwitchField } from '@/components/form/ChoiceFields';
 import { CommunityField, OptionField } from '@/components/form/OptionFields';
 import { TextField } from '@/components/form/TextFields';
 import { ResourceScreen } from '@/components/table/ResourceScreen';
+import { Chip } from '@/components/ui/Chip';
 import { buildingApi } from '@/contracts/communities/building';
 import { unitApi } from '@/contracts/communities/unit';
-import { accessPointApi, accessPointKindSchema } from '@/contracts/devices/accessPoint';
+import {
+  accessPointApi,
+  accessPointKindSchema,
+  type AccessPoint,
+} from '@/contracts/devices/accessPoint';
 
 export function AccessPointScreen(): ReactNode {
   const t = useTranslations('accessPoint');
+
+  function renderAudience({ isRestricted, buildingName, unitName }: AccessPoint): ReactNode {
+    if (isRestricted) return <Chip tone="warning">{t('fields.isRestricted')}</Chip>;
+    if (!buildingName) return <Chip tone="info">{t('allResidents')}</Chip>;
+    return <Chip>{t('residentsOf', { name: [buildingName, unitName].join(' ').trim() })}</Chip>;
+  }
   return (
     <ResourceScreen
       api={accessPointApi}
       columns={[
         'name',
         'communityId',
-        { field: 'kind', tones: { gate: 'info' } },
-        'buildingName',
-        'unitName',
-        'isRestricted',
+        'kind',
+        { field: 'isRestricted', label: t('opensFor'), render: renderAudience },
         'deviceCount',
       ]}
       filters={[

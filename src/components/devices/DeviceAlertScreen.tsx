@@ -148,6 +148,7 @@ export function DeviceAlertScreen(): ReactNode {
           'lastOccurredAt',
           'communityId',
           'location',
+          'sourceName',
           {
             field: 'photoFileId',
             render: (alert) => alert.photoFileId && <AlertPhoto alert={alert} />,

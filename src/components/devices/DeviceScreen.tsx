@@ -9,11 +9,13 @@ import { DeviceLists } from '@/components/devices/DeviceLists';
 import { deviceStatusFields } from '@/components/devices/DeviceStatus';
 import { useDeviceActions } from '@/components/devices/useDeviceActions';
 import { ResourceScreen } from '@/components/table/ResourceScreen';
+import { RowActions } from '@/components/table/RowActions';
 import { DetailList } from '@/components/ui/DetailList';
-import { Dialog, DialogBody } from '@/components/ui/Dialog';
+import { Dialog, DialogBody, DialogFooter } from '@/components/ui/Dialog';
 import { QueryState } from '@/components/ui/States';
 import { CONFIRMATION_REFRESH_INTERVAL_MS } from '@/constants/devices';
 import { useDialog } from '@/contexts/DialogContext';
+import { useSession } from '@/contexts/SessionContext';
 import { accessPointApi } from '@/contracts/devices/accessPoint';
 import { deviceApi, deviceProtocolSchema, deviceStatusSchema } from '@/contracts/devices/device';
 import { supplierApi } from '@/contracts/devices/supplier';
@@ -21,6 +23,8 @@ import { useApiQuery } from '@/hooks/useApi';
 
 function DeviceDrawer({ id, onClose }: { id: number; onClose: () => void }): ReactNode {
   const t = useTranslations();
+  const { hasPermission } = useSession();
+  const getDeviceActions = useDeviceActions();
   const query = useApiQuery(
     deviceApi.detail,
     { id },
@@ -55,6 +59,11 @@ function DeviceDrawer({ id, onClose }: { id: number; onClose: () => void }): Rea
           </DialogBody>
         )}
       </QueryState>
+      {query.data && hasPermission('device.write') && (
+        <DialogFooter>
+          <RowActions actions={getDeviceActions(query.data)} />
+        </DialogFooter>
+      )}
     </Dialog>
   );
 }

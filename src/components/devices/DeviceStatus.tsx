@@ -1,15 +1,10 @@
 import { useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
-import { Chip, type Tone } from '@/components/ui/Chip';
+import { deviceStatusTones } from '@/components/devices/tones';
+import { Chip } from '@/components/ui/Chip';
 import type { DisplayField } from '@/components/ui/FieldValue';
 import type { Device } from '@/contracts/devices/device';
 import { MAX_CLOCK_OFFSET_SECONDS } from '@/logic/devices/deviceClock';
-
-const statusTones: Record<Device['status'], Tone> = {
-  online: 'success',
-  offline: 'danger',
-  neverConnected: 'neutral',
-};
 
 function ConnectionStatus({
   device: { status, isInService, clockOffsetSeconds },
@@ -19,7 +14,7 @@ function ConnectionStatus({
   const t = useTranslations('device');
   return (
     <span className="flex flex-wrap gap-1">
-      <Chip tone={statusTones[status]}>{t(`values.status.${status}`)}</Chip>
+      <Chip tone={deviceStatusTones[status]}>{t(`values.status.${status}`)}</Chip>
       {!isInService && <Chip>{t('outOfService')}</Chip>}
       {Math.abs(clockOffsetSeconds ?? 0) > MAX_CLOCK_OFFSET_SECONDS && (
         <Chip tone="warning">{t('clockWrong')}</Chip>

@@ -10,7 +10,12 @@ import { CommunityField } from '@/components/form/OptionFields';
 import { NumberField, TextField } from '@/components/form/TextFields';
 import { ResourceScreen } from '@/components/table/ResourceScreen';
 import { SENSOR_TOPIC_PREFIX } from '@/constants/devices';
-import { sensorApi, sensorKindSchema, sensorStatusSchema } from '@/contracts/devices/sensor';
+import {
+  sensorApi,
+  sensorKindSchema,
+  sensorStatusSchema,
+  type Sensor,
+} from '@/contracts/devices/sensor';
 
 const READING_REFRESH_INTERVAL_MS = 10_000;
 
@@ -29,6 +34,14 @@ function SerialNumberField({ isRegistered }: { isRegistered: boolean }): ReactNo
 
 export function SensorScreen(): ReactNode {
   const t = useTranslations('sensor');
+
+  function renderReading({ kind, lastValue: value, threshold }: Sensor): ReactNode {
+    if (value === null) return null;
+    const isBinary = threshold === 1 && (value === 0 || value === 1);
+    return isBinary
+      ? t(`binaryReadings.${kind}.${value ? 'on' : 'off'}`)
+      : t('reading', { value, threshold });
+  }
   return (
     <ResourceScreen
       api={sensorApi}
@@ -38,8 +51,7 @@ export function SensorScreen(): ReactNode {
         'kind',
         'location',
         { field: 'status', tones: { normal: 'success', alarm: 'danger', silent: 'warning' } },
-        'lastValue',
-        'threshold',
+        { field: 'lastValue', render: renderReading },
         'lastReadingAt',
       ]}
       filters={[

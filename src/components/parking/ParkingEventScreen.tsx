@@ -31,7 +31,7 @@ export function ParkingEventScreen(): ReactNode {
           { field: 'outcome', render: (event) => <EventResult event={event} /> },
           {
             field: 'confidence',
-            render: ({ confidence }) => confidence !== null && `${confidence}%`,
+            render: ({ plate, confidence }) => plate && confidence !== null && `${confidence}%`,
           },
           {
             field: 'photoFileId',

@@ -2,6 +2,7 @@
 
 import { useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
+import { deviceStatusTones } from '@/components/devices/tones';
 import { SelectField } from '@/components/form/ChoiceFields';
 import { CommunityField, OptionField } from '@/components/form/OptionFields';
 import { TextField } from '@/components/form/TextFields';
@@ -30,7 +31,7 @@ export function ParkingLaneScreen(): ReactNode {
         'lotName',
         { field: 'direction', tones: { entry: 'info' } },
         'deviceName',
-        { field: 'deviceStatus', tones: { online: 'success', offline: 'danger' } },
+        { field: 'deviceStatus', tones: deviceStatusTones },
         {
           field: 'unsentPlateCount',
           render: ({ deviceId, unsentPlateCount: count }) =>

@@ -27,17 +27,17 @@ export function TaskProgress({
   const t = useTranslations('patrolTask');
   return (
     <div className="flex min-w-40 items-center gap-2">
-      <div className="flex-1">
+      <div className="min-w-30 flex-1">
         <ProgressBar
           label={t('fields.scannedCount')}
           value={scannedCount}
           maximum={checkpointCount}
         />
       </div>
-      {lateCount > 0 && <Chip tone="warning">{t('lateScans', { count: lateCount })}</Chip>}
       <span className="whitespace-nowrap tabular-nums">
         {scannedCount} / {checkpointCount}
       </span>
+      {lateCount > 0 && <Chip tone="warning">{t('lateScans', { count: lateCount })}</Chip>}
     </div>
   );
 }

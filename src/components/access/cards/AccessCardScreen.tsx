@@ -6,10 +6,9 @@ import { useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
 import { FormatSelect, useCardNumberFormat } from '@/components/access/cards/CardNumberFields';
 import { IssuedCardScreen } from '@/components/access/cards/IssuedCardScreen';
+import { ResidentCardOptionFields } from '@/components/access/cards/ResidentCardForms';
 import { OptionField } from '@/components/form/OptionFields';
-import { TextField } from '@/components/form/TextFields';
 import { DialogButton } from '@/components/ui/DialogButton';
-import { accessGroupApi } from '@/contracts/access/accessGroup';
 import { accessCardApi, cardImportApi } from '@/contracts/access/card';
 import { buildingApi } from '@/contracts/communities/building';
 import { residentApi } from '@/contracts/communities/resident';
@@ -66,16 +65,7 @@ export function AccessCardScreen(): ReactNode {
           isRequired
         />
       )}
-      optionalFields={
-        <>
-          <TextField name="validUntil" type="date" />
-          <OptionField
-            name="accessGroupId"
-            contract={accessGroupApi.data}
-            parentField="communityId"
-          />
-        </>
-      }
+      optionalFields={<ResidentCardOptionFields />}
     />
   );
 }

@@ -37,7 +37,7 @@ export function CardDetailDialog({ card }: { card: Card }): ReactNode {
             'holderName',
             { field: 'status', tones: cardTones },
             cardNumberColumn,
-            'validUntil',
+            { field: 'validUntil', render: ({ validUntil }) => validUntil ?? t('noExpiry') },
             'issuedAt',
             ...OPTIONAL_FIELDS.filter((field) => card[field]),
           ]}

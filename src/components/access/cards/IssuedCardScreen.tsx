@@ -87,7 +87,7 @@ export function IssuedCardScreen<RawFields, Fields>(
         'communityId',
         ...columns,
         { field: 'status', tones: cardTones },
-        'validUntil',
+        { field: 'validUntil', render: ({ validUntil }) => validUntil ?? t('cards.noExpiry') },
         {
           field: 'pendingDeviceCount',
           render: (card) => (

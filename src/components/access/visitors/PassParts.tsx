@@ -22,6 +22,20 @@ export const passTones: Partial<Record<VisitorPass['status'], Tone>> = {
   upcoming: 'info',
 };
 
+/** Returns the function that writes the time in which a pass is valid. */
+export function usePassPeriodText(): (pass: VisitorPass, timeZone?: string) => string {
+  const format = useFormatter();
+  return ({ startsAt, endsAt }, timeZone) =>
+    format.dateTimeRange(new Date(startsAt), new Date(endsAt), {
+      timeZone,
+      month: 'short',
+      day: 'numeric',
+      hour: '2-digit',
+      minute: '2-digit',
+      hourCycle: 'h23',
+    });
+}
+
 export function PassFields({ timeZone }: { timeZone?: string }): ReactNode {
   return (
     <>
@@ -48,15 +62,8 @@ export function PassDialog({
   timeZone?: string;
 }): ReactNode {
   const t = useTranslations('passDialog');
-  const { visitorName, apartmentLabel, passCode, startsAt, endsAt } = pass;
-  const period = useFormatter().dateTimeRange(new Date(startsAt), new Date(endsAt), {
-    timeZone,
-    month: 'short',
-    day: 'numeric',
-    hour: '2-digit',
-    minute: '2-digit',
-    hourCycle: 'h23',
-  });
+  const { visitorName, apartmentLabel, passCode } = pass;
+  const period = usePassPeriodText()(pass, timeZone);
   return (
     <Dialog title={t('title', { name: visitorName })} description={t('hint')}>
       <DialogBody>

@@ -8,9 +8,11 @@ import {
   PassFields,
   PassRevocationDialog,
   passTones,
+  usePassPeriodText,
 } from '@/components/access/visitors/PassParts';
 import { ApartmentLink } from '@/components/communities/ApartmentLink';
 import { CommunityField, OptionField } from '@/components/form/OptionFields';
+import { Plate } from '@/components/parking/Plate';
 import { CodeDesk } from '@/components/serviceRequests/CodeDesk';
 import { ResourceScreen } from '@/components/table/ResourceScreen';
 import { Alert } from '@/components/ui/Alert';
@@ -60,6 +62,7 @@ export function VisitorPassScreen(): ReactNode {
   const t = useTranslations();
   const { openDialog } = useDialog();
   const { hasPermission, getTimeZone } = useSession();
+  const formatPeriod = usePassPeriodText();
   const renderPass = (pass: VisitorPass): ReactNode => (
     <PassDialog pass={pass} timeZone={getTimeZone(pass.communityId)} />
   );
@@ -71,9 +74,13 @@ export function VisitorPassScreen(): ReactNode {
         'communityId',
         { field: 'apartmentLabel', render: (pass) => <ApartmentLink {...pass} /> },
         'purpose',
-        'plate',
+        { field: 'plate', render: ({ plate }) => plate && <Plate plate={plate} /> },
         { field: 'status', tones: passTones },
-        'startsAt',
+        {
+          field: 'startsAt',
+          label: t('visitorPass.period'),
+          render: (pass) => formatPeriod(pass, getTimeZone(pass.communityId)),
+        },
         'lastEnteredAt',
       ]}
       filters={[
@@ -95,7 +102,10 @@ export function VisitorPassScreen(): ReactNode {
       }
       actions={
         hasPermission('visitorPass.verify') && (
-          <DialogButton dialog={<VerificationDialog />}>
+          <DialogButton
+            variant={hasPermission('visitorPass.write') ? 'outline' : 'primary'}
+            dialog={<VerificationDialog />}
+          >
             <ScanLine />
             {t('visitorPass.verifyTitle')}
           </DialogButton>

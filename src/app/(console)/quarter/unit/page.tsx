@@ -6,7 +6,7 @@ export const generateMetadata = createPageMetadata('unit');
 
 export default function UnitPage(): ReactNode {
   return (
-    <ModulePage name="unit" namespaces={['imports']}>
+    <ModulePage name="unit" namespaces={['imports', 'device']}>
       <UnitScreen />
     </ModulePage>
   );

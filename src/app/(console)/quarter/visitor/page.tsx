@@ -6,7 +6,7 @@ export const generateMetadata = createPageMetadata('visitorPass');
 
 export default function VisitorPassPage(): ReactNode {
   return (
-    <ModulePage name="visitorPass" namespaces={['passDialog', 'codeDesk', 'qrScanner']}>
+    <ModulePage name="visitorPass" namespaces={['passDialog', 'codeDesk', 'qrScanner', 'parking']}>
       <VisitorPassScreen />
     </ModulePage>
   );

@@ -19,6 +19,7 @@ export default async function ApartmentDetailPage({
         'resident',
         'accessCard',
         'apartmentAccess',
+        'cards',
         'doors',
         'vehicle',
         'parking',
