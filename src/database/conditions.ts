@@ -3,6 +3,8 @@ import type { CommunityScope } from '@/logic/scope';
 
 type Condition = RawBuilder<SqlBool>;
 
+export type KeywordCondition = (keyword: string, scope: CommunityScope) => Condition;
+
 const ALWAYS_TRUE = sql<SqlBool>`true`;
 
 /** Limits `column`, a community id, to `scope`. */
@@ -17,6 +19,19 @@ export function isAnyOf(column: string, values: readonly (number | string)[]): C
   return sql`${sql.ref(column)} = ANY(${values})`;
 }
 
+/**
+ * `column IN (subquery)`, always through a hash table. The array hides the subquery's size:
+ * PostgreSQL would rescan a large result for every row. `IS TRUE` keeps it from becoming a join.
+ */
+export function isInResult(column: string, subquery: RawBuilder<unknown>): Condition {
+  return sql`(${sql.ref(column)} IN (SELECT unnest(ARRAY(${subquery})))) IS TRUE`;
+}
+
+/** False for an empty list. */
+export function matchesAny(conditions: Condition[]): Condition {
+  return conditions.length > 0 ? sql`(${sql.join(conditions, sql` OR `)})` : sql`false`;
+}
+
 /** Requires each column to equal its value. A null or undefined value sets no condition. */
 export function matchesFilters(valuesByColumn: Record<string, unknown>): Condition {
   const conditions = Object.entries(valuesByColumn)
@@ -29,14 +44,20 @@ function createContainsPattern(keyword: string): string {
   return `%${keyword.replace(/[\\%_]/g, '\\$&')}%`;
 }
 
+/** Folds only as much case as `keyword` needs: `ILIKE` takes ten times as long as `LIKE`. */
+function containsText(column: string, keyword: string): Condition {
+  const pattern = createContainsPattern(keyword);
+  const casedLetters = keyword.replace(/\P{Cased}/gu, '');
+  if (!casedLetters) return sql`${sql.ref(column)} COLLATE "C" LIKE ${pattern}`;
+  return /^[a-zA-Z]+$/.test(casedLetters)
+    ? sql`lower(${sql.ref(column)} COLLATE "C") LIKE ${pattern.toLowerCase()}`
+    : sql`${sql.ref(column)} COLLATE "default" ILIKE ${pattern}`;
+}
+
 /** Requires one of `columns` to contain `keyword`, in any case. */
 export function containsKeyword(columns: readonly string[], keyword?: string): Condition {
   if (!keyword || columns.length === 0) return ALWAYS_TRUE;
-  const pattern = createContainsPattern(keyword);
-  const conditions = columns.map(
-    (column) => sql`${sql.ref(column)} COLLATE "default" ILIKE ${pattern}`,
-  );
-  return sql`(${sql.join(conditions, sql` OR `)})`;
+  return matchesAny(columns.map((column) => containsText(column, keyword)));
 }
 
 /**
@@ -50,9 +71,11 @@ export function matchesSearchText(
 ): Condition {
   if (!keyword) return ALWAYS_TRUE;
   const text = keyword.toLowerCase();
-  const containsText = sql<SqlBool>`${sql.ref(column)} LIKE ${createContainsPattern(text)}`;
-  if (scope !== 'all') return containsText;
-  return sql`"listSearchGrams"(${sql.ref(column)}) @> "listSearchGrams"(${text}) AND ${containsText}`;
+  // The subquery hides the pattern from the planner, which would otherwise plan each search anew.
+  const hasText = sql<SqlBool>`${sql.ref(column)} LIKE (SELECT ${createContainsPattern(text)}::text)`;
+  // Most mobile numbers contain any given digit, so the index would exclude few rows.
+  if (scope !== 'all' || /^\d$/.test(text)) return hasText;
+  return sql`"listSearchGrams"(${sql.ref(column)}) @> "listSearchGrams"(${text}) AND ${hasText}`;
 }
 
 /** Requires `from <= column < to`. An undefined bound sets no condition. */

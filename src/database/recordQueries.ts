@@ -1,23 +1,26 @@
-import {
-  sql,
-  type Insertable,
-  type Kysely,
-  type RawBuilder,
-  type SelectQueryBuilder,
-  type Updateable,
-} from 'kysely';
+import { sql, type Insertable, type Kysely, type RawBuilder, type Updateable } from 'kysely';
 import type { ListInput, Option, Page } from '@/contracts/resource';
 import { MAX_PAGE_SIZE } from '@/constants/limits';
 import type { Database, TableName } from '@/database/client';
-import { containsKeyword, isAnyOf, isInScope } from '@/database/conditions';
+import {
+  containsKeyword,
+  isAnyOf,
+  isInScope,
+  matchesAny,
+  type KeywordCondition,
+} from '@/database/conditions';
 import type { DB } from '@/database/generatedTypes';
+import {
+  fetchPage,
+  selectPage,
+  sortRows,
+  type Query,
+  type RecordOrder,
+  type Untyped,
+} from '@/database/recordPages';
+import { runScopedRead } from '@/database/scopedRead';
 import { streamBatches } from '@/database/streamBatches';
 import type { CommunityScope } from '@/logic/scope';
-
-// Kysely cannot type a query over a table that is a type parameter.
-// eslint-disable-next-line @typescript-eslint/no-explicit-any
-type Untyped = any;
-type Query<Row> = SelectQueryBuilder<Untyped, Untyped, Row>;
 
 interface RecordSource<Table extends TableName, Row, Filters> {
   table: Table;
@@ -27,8 +30,12 @@ interface RecordSource<Table extends TableName, Row, Filters> {
   select: (db: Database, filters: Filters, scope: CommunityScope) => Query<Row>;
   /** The columns that `keyword` searches. */
   searchColumns?: string[];
+  /** Further ways in which a row matches `keyword`. */
+  searchConditions?: KeywordCondition[];
+  /** Selects the count of a list without `keyword` from a rollup, if one covers `filters`. */
+  selectStoredCount?: (scope: CommunityScope, filters: Filters) => RawBuilder<number> | undefined;
   /** A field of the record. The default is the newest record first. */
-  defaultSort?: { sortBy: string; sortOrder: 'asc' | 'desc' };
+  defaultSort?: RecordOrder['defaultSort'];
   /** Applies to every query but `find` and a search by `ids`. */
   defaultFilters?: object;
   /** The column that sorts and names options. The default is the table's `name`. */
@@ -70,6 +77,11 @@ export function createRecordQueries<Table extends TableName, Row, Filters = obje
   const idColumn = `${table}.id`;
   const { scopeColumn = `${table}.communityId`, optionColumn = `${table}.name` } = source;
   const { optionName = sql.ref<string>(optionColumn) } = source;
+  const { searchColumns, searchConditions = [] } = source;
+  const order: RecordOrder = { idColumn, defaultSort: source.defaultSort };
+  const keywordConditions: KeywordCondition[] = searchColumns
+    ? [(keyword) => containsKeyword(searchColumns, keyword), ...searchConditions]
+    : searchConditions;
 
   function selectInScope(db: Database, scope: CommunityScope, filters: Filters): Query<Row> {
     const query = source.select(db, filters, scope);
@@ -86,42 +98,28 @@ export function createRecordQueries<Table extends TableName, Row, Filters = obje
       scope,
       input.ids ? input : { ...source.defaultFilters, ...input },
     );
-    if (input.keyword) {
-      query = query.where(containsKeyword(source.searchColumns ?? [], input.keyword));
+    const { keyword } = input;
+    if (keyword && keywordConditions.length > 0) {
+      query = query.where(matchesAny(keywordConditions.map((matches) => matches(keyword, scope))));
     }
     return input.ids ? query.where(isAnyOf(idColumn, input.ids)) : query;
   }
 
-  function sortRows<Selected>(query: Query<Selected>, input: Partial<ListInput>): Query<Selected> {
-    const { sortBy, sortOrder = 'asc' } = input.sortBy ? input : (source.defaultSort ?? {});
-    if (!sortBy) return query.orderBy(sql.ref(idColumn), 'desc');
-    return query.orderBy(sql.id(sortBy), sortOrder).orderBy(sql.ref(idColumn), sortOrder);
-  }
-
-  function selectPage<Selected>(query: Query<Selected>, input: ListInput): Query<Selected> {
-    // With a literal limit and no offset, PostgreSQL reuses one plan for every first page.
-    const firstPage = sortRows(query, input).limit(sql.lit(input.pageSize));
-    return input.offset > 0 ? firstPage.offset(input.offset) : firstPage;
-  }
-
   const queries: RecordQueries<Table, Row, Filters> = {
     async list(db, scope, input) {
-      const matches = selectMatches(db, scope, input);
-      const count = matches.clearSelect().select(sql`count(*)`.as('count'));
-      const query = matches.select(count.as('totalCount')) as Query<Row & { totalCount: number }>;
-      // A later page is found by id first, so that no subquery runs for the skipped rows.
-      const page =
-        input.offset > 0
-          ? sortRows(query, input).where(
-              sql<boolean>`${sql.ref(idColumn)} = ANY(ARRAY(SELECT id FROM ${selectPage(matches, input)} AS page))`,
-            )
-          : selectPage(query, input);
-      const items = await page.execute();
+      const items = await fetchPage(db, scopeColumn ? scope : null, input, {
+        ...order,
+        selectMatches: (db) => selectMatches(db, scope, input),
+        selectRecords: (db) => source.select(db, { ...input, keyword: undefined }, scope),
+        storedCount:
+          input.keyword || input.ids ? undefined : source.selectStoredCount?.(scope, input),
+      });
       if (items.length > 0) return { items, totalCount: items[0].totalCount };
       return { items, totalCount: input.offset > 0 ? await queries.count(db, scope, input) : 0 };
     },
 
-    listItems: (db, scope, input) => selectPage(selectMatches(db, scope, input), input).execute(),
+    listItems: (db, scope, input) =>
+      selectPage(selectMatches(db, scope, input), order, input).execute(),
 
     async count(db, scope, input, limit) {
       const matches = selectMatches(db, scope, input)
@@ -134,15 +132,17 @@ export function createRecordQueries<Table extends TableName, Row, Filters = obje
     },
 
     listOptions: (db, scope, input) =>
-      selectMatches(db, scope, input)
-        .clearSelect()
-        .select([sql.ref<number>(idColumn).as('id'), optionName.as('name')])
-        .orderBy(sql.ref(optionColumn))
-        .limit(sql.lit(MAX_PAGE_SIZE))
-        .execute(),
+      runScopedRead(db, scope, (db) =>
+        selectMatches(db, scope, input)
+          .clearSelect()
+          .select([sql.ref<number>(idColumn).as('id'), optionName.as('name')])
+          .orderBy(sql.ref(optionColumn))
+          .limit(sql.lit(MAX_PAGE_SIZE))
+          .execute(),
+      ),
 
     stream: (pool, scope, input) =>
-      streamBatches(pool, sortRows(selectMatches(pool, scope, input), input)),
+      streamBatches(pool, sortRows(selectMatches(pool, scope, input), order, input)),
 
     find: (db, scope, id) =>
       selectInScope(db, scope, {} as Filters)

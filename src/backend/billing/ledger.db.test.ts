@@ -102,7 +102,7 @@ async function createRequest(
   }
 }
 
-/** Lists the bills and payments whose stored balance differs from the sum of their entries. */
+/** Lists the bills, payments and accounts whose stored balance differs from the sum of their entries. */
 async function listMismatches() {
   const { rows } = await sql`
     SELECT 'bill', id FROM bills
@@ -112,6 +112,12 @@ async function listMismatches() {
     SELECT 'payment', id FROM payments
     LEFT JOIN (SELECT "paymentId" AS id, sum("creditChangeCents") FROM "ledgerEntries" GROUP BY 1) AS entries USING (id)
     WHERE "creditCents" IS DISTINCT FROM sum
+    UNION ALL
+    SELECT 'account', id FROM "accountDebts"
+    LEFT JOIN (
+      SELECT "billingAccountId" AS id, sum("balanceCents"), min("dueOn") FROM bills WHERE "balanceCents" > 0 GROUP BY 1
+    ) AS debts USING (id)
+    WHERE ("debtCents", "oldestDueOn") IS DISTINCT FROM (coalesce(sum, 0), min)
   `.execute(getDatabase());
   return rows;
 }
@@ -148,6 +154,9 @@ async function expectBalancedLedger(admin: ApiClient, site: BillingSite, cashCen
   });
   expect(await admin.call(arrearsApi.totals, { communityId })).toMatchObject({
     balanceCents: sumBy(bills, (bill) => bill.balanceCents),
+  });
+  expect(await admin.call(billApi.list, { communityId, status: 'settled' })).toMatchObject({
+    totalCount: bills.filter(({ status }) => status === 'settled').length,
   });
 }
 

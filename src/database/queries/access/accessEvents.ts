@@ -1,66 +1,22 @@
 import { sql, type RawBuilder, type SqlBool } from 'kysely';
 import type { AccessEvent, AccessEventFilters } from '@/contracts/access/accessEvent';
 import type { Database } from '@/database/client';
-import {
-  containsKeyword,
-  isAnyOf,
-  isInRange,
-  isInScope,
-  matchesFilters,
-  matchesSearchText,
-} from '@/database/conditions';
+import { isInRange, isInScope, matchesFilters } from '@/database/conditions';
 import { createEventLogList } from '@/database/eventLogList';
+import { resolveEventKeyword } from '@/database/queries/access/accessEventSearch';
 import { createRecordQueries, type RecordQueries } from '@/database/recordQueries';
-import { listCardReadings } from '@/logic/access/cardNumbers';
 import type { CommunityScope } from '@/logic/scope';
 
-/** The values of each indexed column that a keyword stands for. */
-interface KeywordMatches {
-  residentId: number[];
-  deviceId: number[];
-  cardNumber: string[];
-}
-
-type Filters = AccessEventFilters & { keywordMatches?: KeywordMatches; isServiceCard?: boolean };
-
-async function findKeywordMatches(
-  db: Database,
-  scope: CommunityScope,
-  keyword: string,
-): Promise<KeywordMatches> {
-  const readings = listCardReadings(keyword).map(({ cardNumber }) => cardNumber);
-  const { rows } = await sql<KeywordMatches>`
-    SELECT
-      ARRAY(
-        SELECT id FROM residents
-        WHERE ${isInScope(scope, 'communityId')} AND ${matchesSearchText(scope, 'searchText', keyword)}
-      ) AS "residentId",
-      ARRAY(
-        SELECT devices.id FROM devices JOIN "accessPoints" ON "accessPoints".id = "accessPointId"
-        WHERE ${isInScope(scope, 'accessPoints.communityId')}
-          AND ${containsKeyword(['accessPoints.name'], keyword)}
-      ) AS "deviceId",
-      ARRAY(
-        SELECT "cardNumber" FROM cards
-        WHERE ${isInScope(scope, 'communityId')} AND kind IN ('service', 'installer')
-          AND ${containsKeyword(['holderName'], keyword)}
-      ) AS "cardNumber"
-  `.execute(db);
-  return { ...rows[0], cardNumber: [...rows[0].cardNumber, ...readings] };
-}
-
-function matchesAnyColumn(matches: KeywordMatches): RawBuilder<SqlBool> {
-  const conditions = Object.entries(matches)
-    .filter(([, values]) => values.length > 0)
-    .map(([column, values]) => isAnyOf(column, values));
-  return sql`(${sql.join([sql`false`, ...conditions], sql` OR `)})`;
-}
+type Filters = AccessEventFilters & {
+  matchesKeyword?: RawBuilder<SqlBool>;
+  isServiceCard?: boolean;
+};
 
 const recordQueries = createRecordQueries({
   table: 'accessEvents',
   select: (
     db,
-    { deviceId, residentId, method, isGranted, from, to, keywordMatches, isServiceCard }: Filters,
+    { deviceId, residentId, method, isGranted, from, to, matchesKeyword, isServiceCard }: Filters,
   ) =>
     db
       .selectFrom('accessEvents')
@@ -83,9 +39,12 @@ const recordQueries = createRecordQueries({
         'serviceCardTypeName',
         'photoFileId',
       ])
-      .where(matchesFilters({ deviceId, residentId, method, isGranted }))
+      .where(matchesFilters({ deviceId, residentId }))
+      // Literals let a cached plan use the partial indexes.
+      .$if(method !== undefined, (query) => query.where('method', '=', sql.lit(method!)))
+      .$if(isGranted !== undefined, (query) => query.where('isGranted', '=', sql.lit(isGranted!)))
       .where(isInRange('occurredAt', from, to))
-      .$if(Boolean(keywordMatches), (query) => query.where(matchesAnyColumn(keywordMatches!)))
+      .$if(Boolean(matchesKeyword), (query) => query.where(matchesKeyword!))
       .$if(Boolean(isServiceCard), (query) => query.where('serviceCardTypeName', 'is not', null)),
   defaultSort: { sortBy: 'occurredAt', sortOrder: 'desc' },
 });
@@ -112,10 +71,10 @@ function createEventQueries(
     scope: CommunityScope,
     input: Input,
   ): Promise<Input & Filters> {
-    const keywordMatches = input.keyword
-      ? await findKeywordMatches(db, scope, input.keyword)
+    const matchesKeyword = input.keyword
+      ? await resolveEventKeyword(db, scope, input.keyword)
       : undefined;
-    return { ...input, ...fixedFilters, keywordMatches };
+    return { ...input, ...fixedFilters, matchesKeyword };
   }
   return {
     async find(db, scope, id) {

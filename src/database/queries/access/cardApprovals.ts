@@ -1,9 +1,10 @@
-import { sql, type RawBuilder } from 'kysely';
+import { sql, type NotNull, type RawBuilder } from 'kysely';
 import type { CardApprovalFilters } from '@/contracts/access/cardApproval';
 import { matchesFilters } from '@/database/conditions';
 import { livesIn, selectApartmentLabels } from '@/database/queries/access/households';
 import { pendingFirst } from '@/database/queries/access/queueOrder';
 import { createRecordQueries } from '@/database/recordQueries';
+import { createResidentSearch } from '@/database/referenceSearch';
 
 function selectCardNumber(idColumn: 'cardId' | 'replacesCardId'): RawBuilder<string | null> {
   return sql`(SELECT "cardNumber" FROM cards WHERE id = ${sql.id('cardApprovals', idColumn)})`;
@@ -14,7 +15,7 @@ export const cardApprovalQueries = createRecordQueries({
   select: (db, { status, residentId, buildingId }: CardApprovalFilters) =>
     db
       .selectFrom('cardApprovals')
-      .innerJoin('residents', 'residents.id', 'residentId')
+      .leftJoin('residents', 'residents.id', 'residentId')
       .selectAll('cardApprovals')
       .select(pendingFirst.selection)
       .select([
@@ -26,8 +27,9 @@ export const cardApprovalQueries = createRecordQueries({
           SELECT count(*) FROM cards WHERE "residentId" = residents.id AND status = 'active'
         )`.as('activeCardCount'),
       ])
+      .$narrowType<{ residentName: NotNull }>()
       .where(matchesFilters({ status, residentId }))
       .where(livesIn('residents.id', { buildingId })),
-  searchColumns: ['searchText'],
+  searchConditions: [createResidentSearch('nameOrMobile')],
   defaultSort: pendingFirst.sort,
 });

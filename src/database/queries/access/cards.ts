@@ -2,27 +2,24 @@ import { sql, type RawBuilder, type SqlBool } from 'kysely';
 import { RENEWAL_DAY_COUNT } from '@/constants/devices';
 import type { Card, CardFilters } from '@/contracts/access/card';
 import type { Database, TableName } from '@/database/client';
-import {
-  containsKeyword,
-  isAnyOf,
-  isInScope,
-  matchesFilters,
-  matchesSearchText,
-} from '@/database/conditions';
+import { containsKeyword, isAnyOf, matchesFilters } from '@/database/conditions';
 import { livesIn, selectApartmentLabels } from '@/database/queries/access/households';
 import { selectToday } from '@/database/queries/access/today';
 import { selectDeviceCounts } from '@/database/queries/devices/deviceCredentials';
 import { createRecordQueries, type RecordQueries } from '@/database/recordQueries';
+import { createResidentSearch } from '@/database/referenceSearch';
 import { getLowBits, listCardReadings, type CardIdentity } from '@/logic/access/cardNumbers';
 import type { CommunityScope } from '@/logic/scope';
 
+// The comparisons with `current_date` spare most rows the lookup of their community's day.
 const cardStatus = sql<Card['status']>`CASE
-  WHEN cards.status = 'active' AND "validUntil" <= current_date AND "validUntil" < ${selectToday('cards')}
+  WHEN cards.status = 'active' AND ("validUntil" <= current_date) IS TRUE AND "validUntil" < ${selectToday('cards')}
   THEN 'expired' ELSE cards.status::text
 END`;
 
 const isExpiringCard = sql<boolean>`coalesce(
-  cards.status = 'active' AND "validUntil" - ${selectToday('cards')} BETWEEN 0 AND ${sql.lit(RENEWAL_DAY_COUNT)},
+  cards.status = 'active' AND ("validUntil" <= current_date + ${sql.lit(RENEWAL_DAY_COUNT + 1)}) IS TRUE
+    AND "validUntil" - ${selectToday('cards')} BETWEEN 0 AND ${sql.lit(RENEWAL_DAY_COUNT)},
   false
 )`;
 
@@ -38,7 +35,7 @@ export const cardHolderName = sql<
   string | null
 >`coalesce(cards."holderName", ${selectName('residents', 'residentId')})`;
 
-/** Matches a whole number in any format, or the holder. Both use an index for residents' cards. */
+/** Matches a whole number in any format, or the holder.  */
 function matchesKeyword(
   kind: Card['kind'],
   scope: CommunityScope,
@@ -47,10 +44,7 @@ function matchesKeyword(
   const lowBits = listCardReadings(keyword).map(({ cardNumber }) => getLowBits(cardNumber));
   const matchesHolder =
     kind === 'resident'
-      ? sql`"residentId" = ANY(ARRAY(
-          SELECT id FROM residents
-          WHERE ${isInScope(scope, 'communityId')} AND ${matchesSearchText(scope, 'searchText', keyword)}
-        ))`
+      ? createResidentSearch('nameOrMobile')(keyword, scope)
       : containsKeyword(['holderName', 'holderMobile'], keyword);
   return sql`(${isAnyOf('lowBits', lowBits)} OR ${matchesHolder})`;
 }

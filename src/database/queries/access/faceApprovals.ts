@@ -1,4 +1,4 @@
-import { sql } from 'kysely';
+import { sql, type NotNull } from 'kysely';
 import type { FaceApprovalFilters } from '@/contracts/access/faceApproval';
 import type { Database } from '@/database/client';
 import { isAnyOf, matchesFilters } from '@/database/conditions';
@@ -6,6 +6,7 @@ import { livesIn, selectApartmentLabels } from '@/database/queries/access/househ
 import { selectDeviceCounts } from '@/database/queries/devices/deviceCredentials';
 import { pendingFirst } from '@/database/queries/access/queueOrder';
 import { createRecordQueries } from '@/database/recordQueries';
+import { createResidentSearch } from '@/database/referenceSearch';
 
 export const faceApprovalQueries = createRecordQueries({
   table: 'faceApprovals',
@@ -13,11 +14,12 @@ export const faceApprovalQueries = createRecordQueries({
   select: (db, filters: FaceApprovalFilters & { consenterId?: number }) =>
     db
       .selectFrom('faceApprovals')
-      .innerJoin('residents', 'residents.id', 'residentId')
+      .leftJoin('residents', 'residents.id', 'residentId')
       .selectAll('faceApprovals')
       .select(pendingFirst.selection)
       .select(['name as residentName', selectApartmentLabels('residents.id').as('apartmentLabel')])
       .select(selectDeviceCounts('faceId', 'faceApprovals.id'))
+      .$narrowType<{ residentName: NotNull }>()
       .where(matchesFilters({ status: filters.status, residentId: filters.residentId }))
       .where(livesIn('residents.id', filters))
       .$if(Boolean(filters.consenterId), (query) =>
@@ -25,7 +27,7 @@ export const faceApprovalQueries = createRecordQueries({
           .where(sql<boolean>`${filters.consenterId} IN ("residentId", "guardianResidentId")`)
           .where('status', '<>', 'replaced'),
       ),
-  searchColumns: ['searchText'],
+  searchConditions: [createResidentSearch('nameOrMobile')],
   defaultSort: pendingFirst.sort,
 });
 

@@ -1,8 +1,9 @@
-import { sql } from 'kysely';
+import { sql, type NotNull } from 'kysely';
 import type { MobileKey, MobileKeyFilters } from '@/contracts/access/mobileKey';
 import type { Database } from '@/database/client';
 import { matchesFilters } from '@/database/conditions';
 import { createRecordQueries } from '@/database/recordQueries';
+import { createResidentSearch, matchesApartmentLabel } from '@/database/referenceSearch';
 
 type KeyHolder = Pick<MobileKey, 'communityId' | 'residentId' | 'apartmentId'>;
 
@@ -11,12 +12,13 @@ export const mobileKeyQueries = createRecordQueries({
   select: (db, { status, buildingId, apartmentId }: MobileKeyFilters) =>
     db
       .selectFrom('mobileKeys')
-      .innerJoin('residents', 'residents.id', 'residentId')
-      .innerJoin('apartments', 'apartments.id', 'apartmentId')
+      .leftJoin('residents', 'residents.id', 'residentId')
+      .leftJoin('apartments', 'apartments.id', 'apartmentId')
       .selectAll('mobileKeys')
       .select(['name as residentName', 'mobile', 'label as apartmentLabel'])
+      .$narrowType<{ residentName: NotNull; apartmentLabel: NotNull }>()
       .where(matchesFilters({ status, buildingId, apartmentId })),
-  searchColumns: ['searchText', 'label'],
+  searchConditions: [matchesApartmentLabel, createResidentSearch('nameOrMobile')],
 });
 
 /** A key that exists is left as it is, so a second approval lifts no suspension. */

@@ -1,8 +1,9 @@
-import { sql } from 'kysely';
+import { sql, type NotNull } from 'kysely';
 import type { PhoneApproval, PhoneApprovalFilters } from '@/contracts/access/phoneApproval';
 import { matchesFilters } from '@/database/conditions';
 import { pendingFirst } from '@/database/queries/access/queueOrder';
 import { createRecordQueries } from '@/database/recordQueries';
+import { matchesApartmentLabel } from '@/database/referenceSearch';
 
 /** Family members may share a contact, so the name counts first. */
 const householdMatch = sql<PhoneApproval['match']>`(
@@ -31,7 +32,7 @@ export const phoneApprovalQueries = createRecordQueries({
   ) =>
     db
       .selectFrom('phoneApprovals')
-      .innerJoin('apartments', 'apartments.id', 'apartmentId')
+      .leftJoin('apartments', 'apartments.id', 'apartmentId')
       .selectAll('phoneApprovals')
       .select(pendingFirst.selection)
       .select([
@@ -42,7 +43,9 @@ export const phoneApprovalQueries = createRecordQueries({
           PhoneApproval['channel']
         >`CASE WHEN "verificationMethod" IS NULL THEN 'desk' ELSE 'portal' END`.as('channel'),
       ])
+      .$narrowType<{ apartmentLabel: NotNull }>()
       .where(matchesFilters({ status, buildingId, apartmentId, residentAccountId })),
-  searchColumns: ['name', 'contact', 'label'],
+  searchColumns: ['name', 'contact'],
+  searchConditions: [matchesApartmentLabel],
   defaultSort: pendingFirst.sort,
 });

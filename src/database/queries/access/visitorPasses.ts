@@ -1,7 +1,8 @@
-import { sql } from 'kysely';
+import { sql, type NotNull } from 'kysely';
 import type { VisitorPass, VisitorPassFilters } from '@/contracts/access/visitorPass';
 import { isInRange, matchesFilters } from '@/database/conditions';
 import { createRecordQueries } from '@/database/recordQueries';
+import { matchesApartmentLabel } from '@/database/referenceSearch';
 
 const passStatus = sql<VisitorPass['status']>`CASE
   WHEN "revokedAt" IS NOT NULL THEN 'revoked'
@@ -27,7 +28,7 @@ export const visitorPassQueries = createRecordQueries({
   ) =>
     db
       .selectFrom('visitorPasses')
-      .innerJoin('apartments', 'apartments.id', 'apartmentId')
+      .leftJoin('apartments', 'apartments.id', 'apartmentId')
       .leftJoin('residents', 'residents.id', 'residentId')
       .select([
         'visitorPasses.id',
@@ -49,8 +50,10 @@ export const visitorPassQueries = createRecordQueries({
         'lastEnteredAt',
         passStatus.as('status'),
       ])
+      .$narrowType<{ apartmentLabel: NotNull }>()
       .where(matchesFilters({ buildingId, apartmentId, residentId, code }))
       .where(isInRange('startsAt', from, to))
       .$if(Boolean(status), (query) => query.where(passStatus, '=', status!)),
-  searchColumns: ['visitorName', 'visitorMobile', 'plate', 'label'],
+  searchColumns: ['visitorName', 'visitorMobile', 'plate'],
+  searchConditions: [matchesApartmentLabel],
 });

@@ -1,6 +1,6 @@
-import { MAX_EVENT_COUNT } from '@/constants/limits';
 import type { AuditEntryFilters } from '@/contracts/accounts/auditEntry';
 import { isInRange, matchesFilters } from '@/database/conditions';
+import { createEventLogList } from '@/database/eventLogList';
 import { createRecordQueries } from '@/database/recordQueries';
 
 const recordQueries = createRecordQueries({
@@ -16,15 +16,5 @@ const recordQueries = createRecordQueries({
 
 export const auditLogQueries: typeof recordQueries = {
   ...recordQueries,
-  async list(db, scope, input) {
-    const [items, count] = await Promise.all([
-      recordQueries.listItems(db, scope, input),
-      recordQueries.count(db, scope, input, MAX_EVENT_COUNT + 1),
-    ]);
-    return {
-      items,
-      totalCount: Math.min(count, MAX_EVENT_COUNT),
-      isCountCapped: count > MAX_EVENT_COUNT,
-    };
-  },
+  list: createEventLogList(recordQueries),
 };

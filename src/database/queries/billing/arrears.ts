@@ -1,60 +1,82 @@
-import { sql, type RawBuilder } from 'kysely';
-import type { ArrearsFilters, ArrearsTotals } from '@/contracts/billing/feeReport';
+import { sql, type NotNull, type RawBuilder } from 'kysely';
+import {
+  AGE_BUCKET_FIELDS,
+  type ArrearsFilters,
+  type ArrearsTotals,
+} from '@/contracts/billing/feeReport';
 import type { Database } from '@/database/client';
 import { isInScope, matchesFilters } from '@/database/conditions';
 import { createRecordQueries } from '@/database/recordQueries';
+import { createResidentSearch, matchesApartmentLabel } from '@/database/referenceSearch';
 import type { CommunityScope } from '@/logic/scope';
 
-/** `age` is the count of days since the due date, in the community's time zone. */
-function selectAgedBills(scope: CommunityScope): RawBuilder<unknown> {
+/** The `today` of each community. Grouping converts the time once for each, not for each joined row. */
+function selectCommunityDays(
+  scope: CommunityScope,
+): RawBuilder<{ dayCommunityId: number; today: string }> {
   return sql`(
-    SELECT "billingAccountId", "balanceCents" AS cents,
-      (${new Date()}::timestamptz AT TIME ZONE "timeZone")::date - "dueOn" AS age
-    FROM bills JOIN communities ON communities.id = "communityId"
-    WHERE "balanceCents" > 0 AND ${isInScope(scope, 'communityId')}
-  ) AS aged`;
+    SELECT id AS "dayCommunityId", (${new Date()}::timestamptz AT TIME ZONE "timeZone")::date AS today
+    FROM communities WHERE ${isInScope(scope, 'id')} GROUP BY id
+  )`;
 }
 
-const ageTotals = sql`
-  coalesce(sum(cents) FILTER (WHERE age <= 0), 0)::bigint AS "notDueCents",
-  coalesce(sum(cents) FILTER (WHERE age BETWEEN 1 AND 30), 0)::bigint AS "upTo30DaysCents",
-  coalesce(sum(cents) FILTER (WHERE age BETWEEN 31 AND 60), 0)::bigint AS "upTo60DaysCents",
-  coalesce(sum(cents) FILTER (WHERE age BETWEEN 61 AND 90), 0)::bigint AS "upTo90DaysCents",
-  coalesce(sum(cents) FILTER (WHERE age BETWEEN 91 AND 365), 0)::bigint AS "upTo365DaysCents",
-  coalesce(sum(cents) FILTER (WHERE age > 365), 0)::bigint AS "over365DaysCents",
-  coalesce(sum(cents) FILTER (WHERE age > 0), 0)::bigint AS "overdueCents",
-  coalesce(sum(cents), 0)::bigint AS "balanceCents"`;
+const age = sql`today - "dueOn"`;
+
+const conditionsByTotal: Record<keyof ArrearsTotals, RawBuilder<unknown>> = {
+  notDueCents: sql`${age} <= 0`,
+  upTo30DaysCents: sql`${age} BETWEEN 1 AND 30`,
+  upTo60DaysCents: sql`${age} BETWEEN 31 AND 60`,
+  upTo90DaysCents: sql`${age} BETWEEN 61 AND 90`,
+  upTo365DaysCents: sql`${age} BETWEEN 91 AND 365`,
+  over365DaysCents: sql`${age} > 365`,
+  overdueCents: sql`${age} > 0`,
+  balanceCents: sql`true`,
+};
+
+function sumBalances(condition: RawBuilder<unknown>): RawBuilder<number> {
+  return sql`coalesce(sum("balanceCents") FILTER (WHERE ${condition}), 0)::bigint`;
+}
+
+// As subqueries, these run only for the rows of the page.
+const accountTotals = [...AGE_BUCKET_FIELDS, 'overdueCents' as const].map((field) =>
+  sql<number>`(
+    SELECT ${sumBalances(conditionsByTotal[field])} FROM bills
+    WHERE "billingAccountId" = "accountDebts".id AND "balanceCents" > 0
+  )`.as(field),
+);
 
 export const arrearsQueries = createRecordQueries({
-  table: 'billingAccounts',
+  table: 'accountDebts',
   select: (db, { buildingId, overdueDays }: ArrearsFilters, scope) =>
     db
-      .selectFrom('billingAccounts')
-      .innerJoin(
-        sql<ArrearsTotals & { billingAccountId: number; oldestAge: number }>`(
-          SELECT "billingAccountId", max(age) AS "oldestAge", ${ageTotals}
-          FROM ${selectAgedBills(scope)} GROUP BY "billingAccountId"
-        )`.as('totals'),
-        'totals.billingAccountId',
-        'billingAccounts.id',
+      .selectFrom('accountDebts')
+      .leftJoin(selectCommunityDays(scope).as('days'), 'dayCommunityId', 'communityId')
+      .leftJoin(
+        db.selectFrom('billingAccounts').select(['id', 'remindedOn']).as('accounts'),
+        (join) => join.onRef('accounts.id', '=', 'accountDebts.id'),
       )
-      .innerJoin('apartments', 'apartments.id', 'apartmentId')
-      .innerJoin('residents', 'residents.id', 'payerId')
-      .selectAll('totals')
+      .leftJoin('apartments', 'apartments.id', 'apartmentId')
+      .leftJoin('residents', 'residents.id', 'payerId')
       .select([
-        'billingAccounts.id',
-        'billingAccounts.communityId',
+        ...accountTotals,
+        'debtCents as balanceCents',
+        'accountDebts.id',
+        'accountDebts.communityId',
         'remindedOn',
-        'apartments.id as apartmentId',
+        'apartmentId',
         'label as apartmentLabel',
-        'residents.id as payerId',
+        'payerId',
         'residents.name as payerName',
         'mobile',
         'email',
       ])
+      .where(sql<boolean>`"debtCents" > 0`)
       .where(matchesFilters({ buildingId }))
-      .$if(overdueDays !== undefined, (query) => query.where('oldestAge', '>', overdueDays!)),
-  searchColumns: ['label', 'residents.name', 'mobile'],
+      .$if(overdueDays !== undefined, (query) =>
+        query.where(sql<boolean>`today - "oldestDueOn" > ${overdueDays}`),
+      )
+      .$narrowType<{ apartmentLabel: NotNull; payerName: NotNull }>(),
+  searchConditions: [matchesApartmentLabel, createResidentSearch('nameOrMobile', 'payerId')],
   defaultSort: { sortBy: 'balanceCents', sortOrder: 'desc' },
 });
 
@@ -62,8 +84,14 @@ export async function getArrearsTotals(
   db: Database,
   scope: CommunityScope,
 ): Promise<ArrearsTotals> {
-  const { rows } =
-    await sql<ArrearsTotals>`SELECT ${ageTotals} FROM ${selectAgedBills(scope)}`.execute(db);
+  const totals = Object.entries(conditionsByTotal).map(([field, condition]) =>
+    sumBalances(condition).as(field),
+  );
+  const { rows } = await sql<ArrearsTotals>`
+    SELECT ${sql.join(totals)}
+    FROM "billTotals" JOIN ${selectCommunityDays(scope)} AS days ON "dayCommunityId" = "communityId"
+    WHERE ${isInScope(scope, 'communityId')}
+  `.execute(db);
   return rows[0];
 }
 

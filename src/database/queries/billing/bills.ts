@@ -1,9 +1,11 @@
-import { sql, type SelectQueryBuilder } from 'kysely';
+import { sql, type RawBuilder, type SelectQueryBuilder, type SqlBool } from 'kysely';
 import type { Bill, BillFilters } from '@/contracts/billing/bill';
 import type { Database } from '@/database/client';
-import { matchesFilters } from '@/database/conditions';
+import { isInScope, matchesFilters } from '@/database/conditions';
 import type { DB } from '@/database/generatedTypes';
+import { hasFilters } from '@/database/recordPages';
 import { createRecordQueries } from '@/database/recordQueries';
+import type { CommunityScope } from '@/logic/scope';
 
 const SEARCH_COLUMNS = ['apartmentLabel', 'payerName', 'name'];
 
@@ -30,6 +32,23 @@ export const BILL_EXPORT_FIELDS: (keyof Bill)[] = [
   ...BILL_FIGURE_FIELDS,
 ];
 
+function matchesSaleFilter(isSale?: boolean): RawBuilder<SqlBool> {
+  if (isSale === undefined) return sql`true`;
+  return isSale ? sql`kind = 'sale'` : sql`kind <> 'sale'`;
+}
+
+function selectStoredCount(
+  scope: CommunityScope,
+  { feeTypeId, billingPeriod, status, isSale, ...otherFilters }: BillFilters,
+): RawBuilder<number> | undefined {
+  if (hasFilters(otherFilters)) return undefined;
+  return sql`(
+    SELECT sum("billCount") FROM "billTotals"
+    WHERE ${isInScope(scope, 'communityId')} AND ${matchesSaleFilter(isSale)}
+      AND ${matchesFilters({ feeTypeId, billingPeriod, status })}
+  )`;
+}
+
 function selectMatchingBills(
   db: Database,
   filters: BillFilters,
@@ -39,7 +58,7 @@ function selectMatchingBills(
   const query = db
     .selectFrom('bills')
     .where(matchesFilters({ apartmentId, billingAccountId, feeTypeId, billingPeriod, status }))
-    .$if(isSale !== undefined, (bills) => bills.where('kind', isSale ? '=' : '<>', 'sale'));
+    .where(matchesSaleFilter(isSale));
   if (!buildingId) return query;
   return query.where(
     'apartmentId',
@@ -65,6 +84,7 @@ export const billQueries = createRecordQueries({
       ...BILL_FIGURE_FIELDS,
     ]),
   searchColumns: SEARCH_COLUMNS,
+  selectStoredCount,
 });
 
 export async function findBillIdByKey(

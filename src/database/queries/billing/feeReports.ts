@@ -19,12 +19,12 @@ export async function listCollection(
   const { rows } = await sql<CollectionRow>`
     SELECT
       ${sql.ref(input.groupBy)} AS "groupName",
-      count(*) AS "billCount",
-      sum("amountCents" + "lateFeeCents")::bigint AS "billedCents",
+      sum("billCount") AS "billCount",
+      sum("billedCents")::bigint AS "billedCents",
       sum("reducedCents")::bigint AS "reducedCents",
       sum("paidCents")::bigint AS "collectedCents",
       sum("balanceCents")::bigint AS "balanceCents"
-    FROM bills
+    FROM "billTotals"
     WHERE ${isInScope(scope, 'communityId')} AND ${matchesFilters({ feeTypeId: input.feeTypeId })}
       AND "billingPeriod" BETWEEN ${input.fromPeriod} AND ${input.toPeriod}
       AND status <> 'void' AND kind <> 'sale'

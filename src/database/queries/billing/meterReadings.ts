@@ -1,8 +1,9 @@
-import { sql } from 'kysely';
+import { sql, type NotNull } from 'kysely';
 import type { MeterReadingFilters } from '@/contracts/billing/meterReading';
 import type { Database } from '@/database/client';
 import { isAnyOf, isInRange, matchesFilters } from '@/database/conditions';
 import { createRecordQueries } from '@/database/recordQueries';
+import { matchesApartmentLabel } from '@/database/referenceSearch';
 import type { LatestReading } from '@/logic/billing/meterChain';
 import { addPeriods } from '@/logic/billing/periods';
 
@@ -24,8 +25,8 @@ export const meterReadingQueries = createRecordQueries({
   ) =>
     db
       .selectFrom('meterReadings')
-      .innerJoin('apartments', 'apartments.id', 'apartmentId')
-      .innerJoin('feeTypes', 'feeTypes.id', 'feeTypeId')
+      .leftJoin('apartments', 'apartments.id', 'apartmentId')
+      .leftJoin('feeTypes', 'feeTypes.id', 'feeTypeId')
       .selectAll('meterReadings')
       .select([
         'label as apartmentLabel',
@@ -40,13 +41,20 @@ export const meterReadingQueries = createRecordQueries({
           'isLatest',
         ),
       ])
+      .$narrowType<{
+        apartmentLabel: NotNull;
+        buildingName: NotNull;
+        unitName: NotNull;
+        apartmentNumber: NotNull;
+        feeTypeName: NotNull;
+      }>()
       .where(matchesFilters({ feeTypeId, apartmentId, buildingId, isReplacement }))
       .$if(Boolean(billingPeriod), (query) =>
         query.where(
           isInRange('readOn', `${billingPeriod}-01`, `${addPeriods(billingPeriod!, 1)}-01`),
         ),
       ),
-  searchColumns: ['label'],
+  searchConditions: [matchesApartmentLabel],
   optionColumn: 'label',
 });
 

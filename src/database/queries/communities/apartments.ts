@@ -7,7 +7,9 @@ import type {
 import type { Database } from '@/database/client';
 import {
   containsKeyword,
+  isInResult,
   isInScope,
+  matchesAny,
   matchesFilters,
   matchesSearchText,
 } from '@/database/conditions';
@@ -35,22 +37,29 @@ function selectFromOwnership(column: string): RawBuilder<string | null> {
 /** Matches the building, unit and number that `parseApartmentShorthand` returns. */
 function matchesApartmentShorthand(parts: string[]): RawBuilder<SqlBool> {
   // Each part holds only letters and digits, and must match a whole run of them.
-  const [building, unit, number] = parts.map(
-    (part) => `(^|[^0-9a-z])0*${part.replace(/^0+(?=.)/, '')}([^0-9a-z]|$)`,
+  const values = parts.map((part) => part.replace(/^0+(?=.)/, ''));
+  const conditions = ['buildingName', 'unitName', 'apartmentNumber'].map(
+    (column, index) =>
+      sql`${sql.ref(column)} COLLATE "C" ~* ${`(^|[^0-9a-z])0*${values[index]}([^0-9a-z]|$)`}`,
   );
-  return sql`"apartmentNumber" ~* ${number} AND "buildingName" ~* ${building} AND "unitName" ~* ${unit}`;
+  // The substring test spares most rows the regular expressions.
+  return sql`${containsKeyword(['apartmentNumber'], values[2])} AND ${sql.join(conditions, sql` AND `)}`;
 }
 
 /** Matches shorthand such as `1-2-301`, a part of the label, or a current resident. */
 function matchesApartmentKeyword(scope: CommunityScope, keyword: string): RawBuilder<SqlBool> {
   const shorthand = parseApartmentShorthand(keyword);
   if (shorthand) return matchesApartmentShorthand(shorthand);
-  return sql`(${containsKeyword(['label'], keyword)} OR apartments.id IN (
+  const occupiedApartments = sql`
     SELECT "apartmentId" FROM occupancies JOIN residents ON residents.id = "residentId"
     WHERE "movedOutAt" IS NULL AND "archivedAt" IS NULL
       AND ${isInScope(scope, 'residents.communityId')}
       AND ${matchesSearchText(scope, 'searchText', keyword)}
-  ))`;
+  `;
+  return matchesAny([
+    containsKeyword(['label'], keyword),
+    isInResult('apartments.id', occupiedApartments),
+  ]);
 }
 
 export const apartmentQueries = createRecordQueries({

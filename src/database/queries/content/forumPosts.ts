@@ -1,10 +1,11 @@
-import { sql } from 'kysely';
+import { sql, type NotNull } from 'kysely';
 import type { ForumPost, PortalPostFilters } from '@/contracts/content/forumPost';
 import type { Household } from '@/contracts/portal/session';
 import type { Database } from '@/database/client';
 import { matchesFilters } from '@/database/conditions';
 import { residentApartmentLabel } from '@/database/queries/portal/households';
 import { createRecordQueries } from '@/database/recordQueries';
+import { createResidentSearch } from '@/database/referenceSearch';
 
 interface ReaderFilter {
   /** Limits the rows to those that this resident may see. */
@@ -25,7 +26,7 @@ export const forumPostQueries = createRecordQueries({
     const isOwnPost = sql<boolean>`("residentId" = ${readerId ?? null})`;
     return db
       .selectFrom('forumPosts')
-      .innerJoin('residents', 'residents.id', 'residentId')
+      .leftJoin('residents', 'residents.id', 'residentId')
       .selectAll('forumPosts')
       .select([
         'residents.name as residentName',
@@ -42,6 +43,7 @@ export const forumPostQueries = createRecordQueries({
           WHERE "postId" = "forumPosts".id AND "forumLikes"."residentId" = ${readerId ?? null}
         )`.as('isLiked'),
       ])
+      .$narrowType<{ residentName: NotNull }>()
       .where(matchesFilters({ status, topic }))
       .$if(Boolean(isMine), (query) => query.where(isOwnPost))
       .$if(readerId !== undefined, (query) =>
@@ -50,7 +52,8 @@ export const forumPostQueries = createRecordQueries({
         ),
       );
   },
-  searchColumns: ['content', 'residents.name'],
+  searchColumns: ['content'],
+  searchConditions: [createResidentSearch('name')],
 });
 
 export const forumCommentQueries = createRecordQueries({
@@ -58,12 +61,14 @@ export const forumCommentQueries = createRecordQueries({
   select: (db, { postId, postStatus }: { postId?: number; postStatus?: ForumPost['status'] }) =>
     db
       .selectFrom('forumComments')
-      .innerJoin('forumPosts', 'forumPosts.id', 'postId')
-      .innerJoin('residents', 'residents.id', 'forumComments.residentId')
+      .leftJoin('forumPosts', 'forumPosts.id', 'postId')
+      .leftJoin('residents', 'residents.id', 'forumComments.residentId')
       .selectAll('forumComments')
       .select('residents.name as residentName')
+      .$narrowType<{ residentName: NotNull }>()
       .where(matchesFilters({ postId, status: postStatus })),
-  searchColumns: ['forumComments.content', 'residents.name'],
+  searchColumns: ['forumComments.content'],
+  searchConditions: [createResidentSearch('name', 'forumComments.residentId')],
 });
 
 export async function setForumLike(

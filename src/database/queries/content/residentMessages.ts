@@ -1,4 +1,4 @@
-import { sql, type RawBuilder } from 'kysely';
+import { sql, type NotNull, type RawBuilder } from 'kysely';
 import type {
   DeliveryCounts,
   DeliveryFilters,
@@ -10,6 +10,7 @@ import { matchesFilters } from '@/database/conditions';
 import { selectTargetName } from '@/database/queries/content/publication';
 import { isCurrentOccupancy, residentApartmentLabel } from '@/database/queries/portal/households';
 import { createRecordQueries } from '@/database/recordQueries';
+import { createResidentSearch } from '@/database/referenceSearch';
 
 export const residentMessageQueries = createRecordQueries({
   table: 'residentMessages',
@@ -97,7 +98,7 @@ export const messageDeliveryQueries = createRecordQueries({
     db
       .selectFrom('residentNotifications')
       .innerJoin('residentMessages', 'residentMessages.id', 'messageId')
-      .innerJoin('residents', 'residents.id', 'residentId')
+      .leftJoin('residents', 'residents.id', 'residentId')
       .leftJoin('outboundMessages', 'outboundMessages.id', 'outboundMessageId')
       .select([
         'residentNotifications.id',
@@ -109,6 +110,7 @@ export const messageDeliveryQueries = createRecordQueries({
         inboxStatus.as('inboxStatus'),
         copyStatus.as('copyStatus'),
       ])
+      .$narrowType<{ residentName: NotNull }>()
       .where(matchesFilters({ messageId: filters.messageId }))
       .$if(Boolean(filters.inboxStatus), (query) =>
         query.where(inboxStatus, '=', filters.inboxStatus!),
@@ -116,7 +118,7 @@ export const messageDeliveryQueries = createRecordQueries({
       .$if(Boolean(filters.copyStatus), (query) =>
         query.where(copyStatus, '=', filters.copyStatus!),
       ),
-  searchColumns: ['residents.name', 'residents.mobile'],
+  searchConditions: [createResidentSearch('nameOrMobile')],
 });
 
 export async function countDeliveries(db: Database, messageId: number): Promise<DeliveryCounts> {

@@ -42,10 +42,8 @@ function createSources(viewer: Viewer): Record<WorkItemName, RawBuilder<unknown>
     housingListing: fromStatus('housingListings', 'pending'),
     vehicle: fromStatus('vehicles', 'pending'),
     transferReport: fromStatus('transferReports', 'pending'),
-    arrears: sql`FROM (
-      SELECT DISTINCT "billingAccountId" ${fromWithCommunity('bills')}
-      AND "balanceCents" > 0 AND "dueOn" < ${COMMUNITY_TODAY}
-    ) AS debtors`,
+    arrears: sql`${fromWithCommunity('accountDebts')}
+      AND ("oldestDueOn" < current_date - 1 OR "oldestDueOn" < ${COMMUNITY_TODAY})`,
     parcel: fromStatus('parcels', 'waiting'),
     patrolTask: sql`${fromStatus('patrolTasks', 'pending')} AND "startsAt" <= now()`,
     forumPost: fromStatus('forumPosts', 'pending'),

@@ -2,21 +2,29 @@ import { sql, type Insertable } from 'kysely';
 import { MAX_PAGE_SIZE } from '@/constants/limits';
 import { PASS_REMINDER_DAY_COUNT } from '@/constants/parking';
 import type { ParkingPass, ParkingPassFilters, SoldTerm } from '@/contracts/parking/parkingPass';
-import type { SearchInput } from '@/contracts/resource';
 import type { Database } from '@/database/client';
-import { containsKeyword, isAnyOf, matchesFilters } from '@/database/conditions';
+import {
+  isAnyOf,
+  isInResult,
+  isInScope,
+  matchesFilters,
+  type KeywordCondition,
+} from '@/database/conditions';
 import type { ParkingPassTerms } from '@/database/generatedTypes';
+import { selectToday } from '@/database/queries/access/today';
 import { lotName } from '@/database/queries/parking/parkingLots';
 import { matchesPlateKeyword } from '@/database/queries/parking/plateSearch';
 import { selectApartmentLabel, selectName } from '@/database/referencedNames';
 import { createRecordQueries } from '@/database/recordQueries';
+import { matchesApartmentLabel } from '@/database/referenceSearch';
 
-const today = sql`(
-  SELECT (now() AT TIME ZONE "timeZone")::date FROM communities WHERE id = "parkingPasses"."communityId"
-)`;
+const today = selectToday('parkingPasses');
 
+// No time zone is more than a day from `current_date`, which spares most rows the lookup of `today`.
 const passStatus = sql<ParkingPass['status']>`CASE
   WHEN "endedAt" IS NOT NULL THEN 'ended'
+  WHEN "endsOn" < current_date - 1 THEN 'expired'
+  WHEN "startsOn" < current_date AND "endsOn" > current_date + ${sql.lit(PASS_REMINDER_DAY_COUNT + 1)} THEN 'active'
   WHEN "endsOn" < ${today} THEN 'expired'
   WHEN "startsOn" > ${today} THEN 'upcoming'
   WHEN "endsOn" <= ${today} + ${sql.lit(PASS_REMINDER_DAY_COUNT)} THEN 'expiring'
@@ -27,9 +35,18 @@ END`;
 const passVehicles = sql`"parkingPassVehicles"
   WHERE "passId" = "parkingPasses".id AND "removedAt" IS NOT DISTINCT FROM "endedAt"`;
 
+const matchesPassPlate: KeywordCondition = (keyword, scope) =>
+  isInResult(
+    'parkingPasses.id',
+    sql`
+      SELECT id FROM "parkingPasses" WHERE ${isInScope(scope, 'communityId')}
+        AND EXISTS (SELECT FROM ${passVehicles} AND ${matchesPlateKeyword(keyword, ['plate'])})
+    `,
+  );
+
 export const parkingPassQueries = createRecordQueries({
   table: 'parkingPasses',
-  select: (db, { keyword, lotId, apartmentId, status }: ParkingPassFilters & SearchInput) =>
+  select: (db, { lotId, apartmentId, status }: ParkingPassFilters) =>
     db
       .selectFrom('parkingPasses')
       .selectAll('parkingPasses')
@@ -42,13 +59,8 @@ export const parkingPassQueries = createRecordQueries({
         passStatus.as('status'),
       ])
       .where(matchesFilters({ lotId, apartmentId }))
-      .$if(Boolean(status), (query) => query.where(passStatus, '=', status!))
-      .$if(Boolean(keyword), (query) =>
-        query.innerJoin('apartments', 'apartments.id', 'apartmentId').where(sql<boolean>`(
-          ${containsKeyword(['apartments.label'], keyword)}
-          OR EXISTS (SELECT FROM ${passVehicles} AND ${matchesPlateKeyword(keyword, ['plate'])})
-        )`),
-      ),
+      .$if(Boolean(status), (query) => query.where(passStatus, '=', status!)),
+  searchConditions: [matchesApartmentLabel, matchesPassPlate],
 });
 
 /** Lists the vehicle's passes that have not ended, expired ones included. */

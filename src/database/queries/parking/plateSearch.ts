@@ -1,5 +1,5 @@
 import { sql, type RawBuilder, type SqlBool } from 'kysely';
-import { containsKeyword } from '@/database/conditions';
+import { containsKeyword, matchesAny } from '@/database/conditions';
 import { normalizePlate } from '@/logic/parking/plates';
 
 /**
@@ -15,8 +15,8 @@ export function matchesPlateKeyword(
   // A normalized plate has no LIKE wildcard.
   const plate = normalizePlate(keyword);
   const conditions = plate
-    ? plateColumns.map((column) => sql`${sql.ref(column)} LIKE ${`%${plate}%`}`)
-    : [sql`false`];
+    ? plateColumns.map((column) => sql<SqlBool>`${sql.ref(column)} LIKE ${`%${plate}%`}`)
+    : [];
   if (textColumns.length > 0) conditions.push(containsKeyword(textColumns, keyword));
-  return sql`(${sql.join(conditions, sql` OR `)})`;
+  return matchesAny(conditions);
 }

@@ -1,20 +1,20 @@
 import { sql } from 'kysely';
 import type { VehicleFilters } from '@/contracts/parking/vehicle';
-import type { SearchInput } from '@/contracts/resource';
 import type { Database } from '@/database/client';
 import { matchesFilters } from '@/database/conditions';
 import { matchesPlateKeyword } from '@/database/queries/parking/plateSearch';
 import { selectApartmentLabel, selectName } from '@/database/referencedNames';
 import { createRecordQueries } from '@/database/recordQueries';
+import { createResidentSearch, matchesApartmentLabel } from '@/database/referenceSearch';
 
-type Filters = VehicleFilters & SearchInput & { residentId?: number; hidesArchived?: boolean };
+type Filters = VehicleFilters & { residentId?: number; hidesArchived?: boolean };
 
 const residentName = selectName<string>('residents', 'residentId');
 const apartmentLabel = selectApartmentLabel<string>();
 
 export const vehicleQueries = createRecordQueries({
   table: 'vehicles',
-  select: (db, { keyword, status, apartmentId, residentId, hidesArchived }: Filters) =>
+  select: (db, { status, apartmentId, residentId, hidesArchived }: Filters) =>
     db
       .selectFrom('vehicles')
       .selectAll('vehicles')
@@ -28,15 +28,14 @@ export const vehicleQueries = createRecordQueries({
         )`.as('passEndsOn'),
       ])
       .where(matchesFilters({ 'vehicles.status': status, apartmentId, residentId }))
-      .$if(Boolean(keyword), (query) =>
-        query
-          .innerJoin('residents', 'residents.id', 'residentId')
-          .innerJoin('apartments', 'apartments.id', 'apartmentId')
-          .where(matchesPlateKeyword(keyword, ['plate'], ['residents.name', 'apartments.label'])),
-      )
       .$if(Boolean(hidesArchived && !status), (query) =>
         query.where('vehicles.status', '<>', sql.lit('archived')),
       ),
+  searchConditions: [
+    (keyword) => matchesPlateKeyword(keyword, ['plate']),
+    matchesApartmentLabel,
+    createResidentSearch('name'),
+  ],
   defaultFilters: { hidesArchived: true },
   optionColumn: 'plate',
   optionName: sql<string>`concat_ws(' · ', plate COLLATE "C", ${residentName}, ${apartmentLabel})`,

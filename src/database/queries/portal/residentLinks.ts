@@ -1,6 +1,8 @@
+import type { NotNull } from 'kysely';
 import { matchesFilters } from '@/database/conditions';
 import type { OccupancyType } from '@/database/generatedTypes';
 import { createRecordQueries } from '@/database/recordQueries';
+import { createResidentSearch, matchesApartmentLabel } from '@/database/referenceSearch';
 
 interface LinkFilters {
   residentAccountId?: number;
@@ -14,10 +16,10 @@ export const residentLinkQueries = createRecordQueries({
   select: (db, { residentAccountId, buildingId, occupancyType }: LinkFilters) =>
     db
       .selectFrom('residentLinks')
-      .innerJoin('residentAccounts', 'residentAccounts.id', 'residentAccountId')
+      .leftJoin('residentAccounts', 'residentAccounts.id', 'residentAccountId')
       .innerJoin('occupancies', 'occupancies.id', 'occupancyId')
-      .innerJoin('residents', 'residents.id', 'residentId')
-      .innerJoin('apartments', 'apartments.id', 'apartmentId')
+      .leftJoin('residents', 'residents.id', 'residentId')
+      .leftJoin('apartments', 'apartments.id', 'apartmentId')
       .selectAll('residentLinks')
       .select([
         'contact',
@@ -27,7 +29,9 @@ export const residentLinkQueries = createRecordQueries({
         'label as apartmentLabel',
         'occupancyType',
       ])
+      .$narrowType<{ contact: NotNull; residentName: NotNull; apartmentLabel: NotNull }>()
       .where('movedOutAt', 'is', null)
       .where(matchesFilters({ residentAccountId, buildingId, occupancyType })),
-  searchColumns: ['contact', 'residents.name', 'label'],
+  searchColumns: ['contact'],
+  searchConditions: [matchesApartmentLabel, createResidentSearch('name')],
 });

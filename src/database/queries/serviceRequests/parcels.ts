@@ -4,29 +4,21 @@ import {
   PARCEL_REMINDER_HOURS,
   PARCEL_REMINDER_INTERVAL_HOURS,
 } from '@/constants/serviceRequests';
-import type { SearchInput } from '@/contracts/resource';
 import type { ParcelFilters, Recipient } from '@/contracts/serviceRequests/parcel';
 import type { Database } from '@/database/client';
 import { containsKeyword, isInRange, matchesFilters } from '@/database/conditions';
 import { selectApartmentLabel, selectName } from '@/database/referencedNames';
 import { createRecordQueries } from '@/database/recordQueries';
+import { createResidentSearch, matchesApartmentLabel } from '@/database/referenceSearch';
 
 const MAX_RECIPIENT_COUNT = 8;
 
 export const parcelQueries = createRecordQueries({
   table: 'parcels',
-  select(
-    db,
-    filters: ParcelFilters & SearchInput & { pickupCode?: string; trackingNumber?: string },
-  ) {
+  select(db, filters: ParcelFilters & { pickupCode?: string; trackingNumber?: string }) {
     const { status, courierId, apartmentId, residentId, pickupCode, trackingNumber } = filters;
     return db
       .selectFrom('parcels')
-      .$if(Boolean(filters.keyword), (query) =>
-        query
-          .innerJoin('apartments', 'apartments.id', 'apartmentId')
-          .innerJoin('residents', 'residents.id', 'residentId'),
-      )
       .selectAll('parcels')
       .select([
         selectApartmentLabel<string>().as('apartmentLabel'),
@@ -39,7 +31,8 @@ export const parcelQueries = createRecordQueries({
       )
       .where(isInRange('parcels.createdAt', filters.from, filters.to));
   },
-  searchColumns: ['trackingNumber', 'label', 'residents.name', 'shelf'],
+  searchColumns: ['trackingNumber', 'shelf'],
+  searchConditions: [matchesApartmentLabel, createResidentSearch('name')],
   optionColumn: 'trackingNumber',
 });
 

@@ -1,6 +1,5 @@
 import { sql, type RawBuilder, type SqlBool } from 'kysely';
 import { TICKET_REVIEW_DAY_COUNT } from '@/constants/serviceRequests';
-import type { SearchInput } from '@/contracts/resource';
 import type { ComplaintFilters } from '@/contracts/serviceRequests/complaint';
 import type { RepairFilters } from '@/contracts/serviceRequests/repairTicket';
 import type { TicketFilters } from '@/contracts/serviceRequests/ticket';
@@ -8,17 +7,12 @@ import type { Database } from '@/database/client';
 import { isInRange, matchesFilters } from '@/database/conditions';
 import { selectApartmentLabel, selectName } from '@/database/referencedNames';
 import { createRecordQueries } from '@/database/recordQueries';
+import { matchesApartmentLabel } from '@/database/referenceSearch';
 import { repairStatusGroups } from '@/logic/serviceRequests/repairWorkflow';
 
 export type TicketTable = 'repairTickets' | 'complaints';
 
-const SEARCH_COLUMNS = [
-  'ticketNumber',
-  'description',
-  'contactName',
-  'contactMobile',
-  'apartments.label',
-];
+const SEARCH_COLUMNS = ['ticketNumber', 'description', 'contactName', 'contactMobile'];
 
 const sharedNames = [
   selectApartmentLabel().as('apartmentLabel'),
@@ -48,12 +42,9 @@ function matchesRepairStatus(status: RepairFilters['status']): RawBuilder<SqlBoo
 export const repairTicketQueries = createRecordQueries({
   table: 'repairTickets',
   // `workerId` limits the rows to that account's tickets and those that wait for an assignee.
-  select: (db, filters: RepairFilters & SearchInput & { workerId?: number }) =>
+  select: (db, filters: RepairFilters & { workerId?: number }) =>
     db
       .selectFrom('repairTickets')
-      .$if(Boolean(filters.keyword), (query) =>
-        query.leftJoin('apartments', 'apartments.id', 'apartmentId'),
-      )
       .selectAll('repairTickets')
       .select([selectName('repairTypes', 'typeId').as('typeName'), ...sharedNames])
       .where(matchesTicketFilters('repairTickets', filters))
@@ -65,21 +56,20 @@ export const repairTicketQueries = createRecordQueries({
         ),
       ),
   searchColumns: [...SEARCH_COLUMNS, 'location'],
+  searchConditions: [matchesApartmentLabel],
 });
 
 export const complaintQueries = createRecordQueries({
   table: 'complaints',
-  select: (db, filters: ComplaintFilters & SearchInput) =>
+  select: (db, filters: ComplaintFilters) =>
     db
       .selectFrom('complaints')
-      .$if(Boolean(filters.keyword), (query) =>
-        query.leftJoin('apartments', 'apartments.id', 'apartmentId'),
-      )
       .selectAll('complaints')
       .select([selectName('complaintTypes', 'typeId').as('typeName'), ...sharedNames])
       .where(matchesTicketFilters('complaints', filters))
       .where(matchesFilters({ 'complaints.status': filters.status })),
   searchColumns: SEARCH_COLUMNS,
+  searchConditions: [matchesApartmentLabel],
 });
 
 async function lockActiveTicketIds(

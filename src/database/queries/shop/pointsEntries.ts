@@ -1,8 +1,9 @@
-import { sql } from 'kysely';
+import { sql, type NotNull } from 'kysely';
 import type { Database } from '@/database/client';
 import { isInRange, matchesFilters } from '@/database/conditions';
 import type { PointsEntryKind, PointsTrigger } from '@/database/generatedTypes';
 import { createRecordQueries } from '@/database/recordQueries';
+import { createResidentSearch } from '@/database/referenceSearch';
 import type { PointsBalance } from '@/logic/shop/points';
 
 interface PointsEntryFilters {
@@ -23,12 +24,13 @@ export const pointsEntryQueries = createRecordQueries({
   select: (db, { residentId, kind, from, to }: PointsEntryFilters) =>
     db
       .selectFrom('pointsEntries')
-      .innerJoin('residents', 'residents.id', 'residentId')
+      .leftJoin('residents', 'residents.id', 'residentId')
       .selectAll('pointsEntries')
       .select(['residents.name as residentName', 'residents.mobile'])
+      .$narrowType<{ residentName: NotNull }>()
       .where(matchesFilters({ residentId, kind }))
       .where(isInRange('pointsEntries.createdAt', from, to)),
-  searchColumns: ['residents.name', 'residents.mobile'],
+  searchConditions: [createResidentSearch('nameOrMobile')],
 });
 
 export async function getPointsBalance(db: Database, residentId: number): Promise<PointsBalance> {

@@ -1,0 +1,127 @@
+import { sql, type RawBuilder, type SelectQueryBuilder } from 'kysely';
+import type { ListInput } from '@/contracts/resource';
+import type { Database } from '@/database/client';
+import { runScopedRead } from '@/database/scopedRead';
+import type { CommunityScope } from '@/logic/scope';
+
+// Kysely cannot type a query over a table that is a type parameter.
+// eslint-disable-next-line @typescript-eslint/no-explicit-any
+export type Untyped = any;
+export type Query<Row> = SelectQueryBuilder<Untyped, Untyped, Row>;
+
+type Counted<Row> = Row & { totalCount: number };
+type Sort = Required<Pick<ListInput, 'sortBy' | 'sortOrder'>>;
+
+/** Up to this many matches are buffered, so that one scan both counts and sorts them. */
+export const MAX_BUFFERED_ROW_COUNT = 50_000;
+
+export interface RecordOrder {
+  idColumn: string;
+  defaultSort?: Sort;
+}
+
+interface PageSource<Row> extends RecordOrder {
+  selectMatches: (db: Database) => Query<Row>;
+  /** Selects the same fields as `selectMatches`, without its search and scope. */
+  selectRecords: (db: Database) => Query<Row>;
+  /** Replaces the count of `selectMatches`. */
+  storedCount?: RawBuilder<number>;
+}
+
+/** Whether `input` selects rows by anything but their community. */
+export function hasFilters(input: object): boolean {
+  const { communityId, offset, pageSize, sortBy, sortOrder, ...filters } =
+    input as Partial<ListInput>;
+  return Object.values(filters).some((value) => value !== undefined && value !== '');
+}
+
+function getSort(
+  { defaultSort }: RecordOrder,
+  { sortBy, sortOrder = 'asc' }: Partial<ListInput>,
+): Sort {
+  return sortBy ? { sortBy, sortOrder } : (defaultSort ?? { sortBy: 'id', sortOrder: 'desc' });
+}
+
+export function sortRows<Row>(
+  query: Query<Row>,
+  order: RecordOrder,
+  input: Partial<ListInput>,
+): Query<Row> {
+  const { sortBy, sortOrder } = getSort(order, input);
+  const sorted = sortBy === 'id' ? query : query.orderBy(sql.id(sortBy), sortOrder);
+  return sorted.orderBy(sql.ref(order.idColumn), sortOrder);
+}
+
+export function selectPage<Row>(
+  query: Query<Row>,
+  order: RecordOrder,
+  input: ListInput,
+): Query<Row> {
+  // With a literal limit and no offset, PostgreSQL reuses one plan for every first page.
+  const firstPage = sortRows(query, order, input).limit(sql.lit(input.pageSize));
+  return input.offset > 0 ? firstPage.offset(input.offset) : firstPage;
+}
+
+function selectCount<Row>(
+  matches: Query<Row>,
+  { storedCount }: PageSource<Row>,
+): RawBuilder<number> {
+  return storedCount ?? sql`${matches.clearSelect().select(sql`count(*)`.as('count'))}`;
+}
+
+/** Finds the page by id and sort key, so that joins and subqueries run only for its own rows. */
+function fetchByKeys<Row>(
+  db: Database,
+  input: ListInput,
+  source: PageSource<Row>,
+  { isBuffered }: { isBuffered: boolean },
+): Promise<Counted<Row>[]> {
+  const { sortBy } = getSort(source, input);
+  const matches = source.selectMatches(db);
+  const keys = (db.selectFrom(matches.as('matches')) as Query<unknown>)
+    .select(sortBy === 'id' ? ['id'] : ['id', sortBy])
+    .$if(isBuffered, (query) => query.limit(sql.lit(MAX_BUFFERED_ROW_COUNT + 1)));
+  const count = isBuffered ? sql`count(*) OVER ()` : selectCount(matches, source);
+  const page = selectPage(
+    (db.selectFrom(keys.as('keys')) as Query<unknown>).select([
+      'id as pageRowId',
+      count.as('totalCount'),
+    ]),
+    { ...source, idColumn: 'id' },
+    input,
+  );
+  const records = source
+    .selectRecords(db)
+    .innerJoin(page.as('page'), 'pageRowId', source.idColumn)
+    .select('totalCount') as Query<Counted<Row>>;
+  return sortRows(records, source, input).execute();
+}
+
+/**
+ * Returns one page of the matches, each row with their exact count. `scope` is null for records of
+ * the platform.
+ */
+export function fetchPage<Row>(
+  db: Database,
+  scope: CommunityScope | null,
+  input: ListInput,
+  source: PageSource<Row>,
+): Promise<Counted<Row>[]> {
+  // No index returns these in order, so a scan for the page may be as long as the count's.
+  const mayBeSparse = Boolean(input.keyword) || (Array.isArray(scope) && scope.length > 1);
+  const hasIndexOrder =
+    scope !== 'all' || (!hasFilters(input) && getSort(source, input).sortBy === 'id');
+  if (input.offset === 0 && hasIndexOrder && !mayBeSparse) {
+    const matches = source.selectMatches(db);
+    const records = matches.select(selectCount(matches, source).as('totalCount'));
+    return selectPage(records as Query<Counted<Row>>, source, input).execute();
+  }
+
+  return runScopedRead(db, scope, async (db) => {
+    if (mayBeSparse && input.offset < MAX_BUFFERED_ROW_COUNT) {
+      const rows = await fetchByKeys(db, input, source, { isBuffered: true });
+      if (rows.length === 0 || rows[0].totalCount <= MAX_BUFFERED_ROW_COUNT) return rows;
+    }
+    return fetchByKeys(db, input, source, { isBuffered: false });
+  });
+}
