@@ -50,7 +50,7 @@ export async function startBackend(): Promise<void> {
   registerServices(createProductionServices());
   recordClientAddresses(getSettings().TRUSTED_PROXY_CIDRS);
   process.once('SIGTERM', stopBackgroundWork).once('SIGINT', stopBackgroundWork);
-  // Loading it on the first export would block door and barrier requests.
-  await import('exceljs');
+  // Loading these during an import or export would block door and barrier requests.
+  await Promise.all([import('exceljs'), import('jschardet')]);
   await startBackgroundWork();
 }

@@ -1,7 +1,8 @@
 import { buffer } from 'node:stream/consumers';
-import { stringify } from 'csv-stringify/sync';
+
 import excel, { type Cell, type CellValue, type Worksheet } from 'exceljs';
 import { Unzip, UnzipInflate } from 'fflate';
+import papa from 'papaparse';
 import { MAX_EXPANDED_WORKBOOK_BYTES } from '@/constants/limits';
 import { escapeFormula } from '@/logic/formulaText';
 
@@ -55,7 +56,7 @@ function convertToCsv(worksheet: Worksheet): string {
       return cell ? escapeFormula(toCellText(cell.value, cell)) : '';
     });
   });
-  return stringify(rows, { quoted: true });
+  return papa.unparse(rows, { quotes: true });
 }
 
 async function convertWorkbook(content: Buffer): Promise<string[] | null> {

@@ -40,6 +40,13 @@ export interface ImportPlan {
 
 type Numbered<Row> = Row & { rowNumber: number };
 
+interface ParsedTable<Row = object> extends Pick<Table, 'headers'> {
+  rowCount: number;
+  /** The valid rows. */
+  rows: Numbered<Row>[];
+  errors: CellError[];
+}
+
 interface Importer<Row, Options> {
   /** Its `fields` messages label the columns. */
   moduleName: ModuleName;
@@ -77,11 +84,15 @@ function describeColumns(
   }));
 }
 
-async function parseRows<Row>(
-  table: Table,
+async function parseFile<Row>(
+  context: StaffContext<ImportInput>,
+  columns: TableColumn[],
   rowSchema: z.ZodType<Row>,
-  translate: Translate,
-): Promise<{ rows: Numbered<Row>[]; errors: CellError[] }> {
+): Promise<ParsedTable<Row>> {
+  reportProgress(context, { stage: 'reading', rowCount: 0 });
+  const table = await readTable(context.input.file, columns);
+  const rowCount = table.rows.length;
+  reportProgress(context, { stage: 'checking', rowCount });
   const communityNames = new Set(
     table.rows.map(({ values }) => values.communityId).filter(Boolean),
   );
@@ -90,7 +101,7 @@ async function parseRows<Row>(
   const rows: Numbered<Row>[] = [];
   const errors: CellError[] = [];
   await visitInBatches(table.rows, ({ rowNumber, values }) => {
-    const { value, fieldErrors } = validateInput(rowSchema, values, translate);
+    const { value, fieldErrors } = validateInput(rowSchema, values, context.translate);
     if (!fieldErrors) rows.push({ ...value, rowNumber });
     else {
       errors.push(
@@ -98,10 +109,14 @@ async function parseRows<Row>(
       );
     }
   });
-  return { rows, errors };
+  return { headers: table.headers, rowCount, rows, errors };
 }
 
-function createRowsError(errors: CellError[], table: Table, columns: TableColumn[]): ApiError {
+function createRowsError(
+  errors: CellError[],
+  table: ParsedTable,
+  columns: TableColumn[],
+): ApiError {
   const getColumnName = (field: string): string =>
     table.headers.find((header) => header.field === field)?.header ??
     columns.find((column) => column.field === field)?.label ??
@@ -121,8 +136,7 @@ function createRowsError(errors: CellError[], table: Table, columns: TableColumn
 
 function createPreview(
   moduleName: ModuleName,
-  table: Table,
-  rows: object[],
+  table: ParsedTable,
   translate: Translate,
 ): ImportResult['preview'] {
   const fields = table.headers
@@ -136,7 +150,7 @@ function createPreview(
     )(row[field as keyof object], DEFAULT_TIME_ZONE);
   return {
     columnNames: fields.map((field) => getFieldLabel(translate, moduleName, field)),
-    rows: rows
+    rows: table.rows
       .slice(0, PREVIEW_ROW_COUNT)
       .map((row) => fields.map((field) => formatCell(row, field))),
   };
@@ -180,18 +194,14 @@ export function createImportEndpoints<Row extends object, Options>(
           [...importer.columns, COMMUNITY_COLUMN],
           translate,
         );
-        reportProgress(context, { stage: 'reading', rowCount: 0 });
-        const table = await readTable(input.file, columns);
-        const rowCount = table.rows.length;
-        reportProgress(context, { stage: 'checking', rowCount });
-        const parsed = await parseRows(table, importer.rowSchema, translate);
+        const table = await parseFile(context, columns, importer.rowSchema);
 
         await acquireLock(db, 'import', input.communityId);
-        const plan = await importer.plan(context, parsed.rows);
-        const errors = [...parsed.errors, ...plan.errors];
+        const plan = await importer.plan(context, table.rows);
+        const errors = [...table.errors, ...plan.errors];
         if (errors.length > 0) throw createRowsError(errors, table, columns);
 
-        if (!input.dryRun) reportProgress(context, { stage: 'saving', rowCount });
+        if (!input.dryRun) reportProgress(context, { stage: 'saving', rowCount: table.rowCount });
         const counts = await (input.dryRun ? runAndRollBack(db, plan.apply) : plan.apply());
         if (!input.dryRun) {
           const { communityId, file } = input;
@@ -205,8 +215,8 @@ export function createImportEndpoints<Row extends object, Options>(
         }
         return {
           ...counts,
-          rowCount,
-          preview: createPreview(moduleName, table, parsed.rows, translate),
+          rowCount: table.rowCount,
+          preview: createPreview(moduleName, table, translate),
         };
       },
     }),

@@ -1,8 +1,8 @@
 import { PassThrough, Readable, type Writable } from 'node:stream';
 import { pipeline } from 'node:stream/promises';
 import { setTimeout } from 'node:timers/promises';
-import { stringify } from 'csv-stringify/sync';
 import type { Worksheet } from 'exceljs';
+import papa from 'papaparse';
 import type { ExportFormat } from '@/contracts/resource';
 import { escapeFormula } from '@/logic/formulaText';
 
@@ -28,16 +28,14 @@ function toCsvText(cell: Cell): string {
   return typeof cell === 'string' ? escapeFormula(cell) : cell.decimal;
 }
 
+function formatCsvRows(rows: Cell[][]): string {
+  return `${papa.unparse(rows.map((cells) => cells.map(toCsvText)))}\r\n`;
+}
+
 async function* generateCsv(headers: string[], batches: RowBatches): AsyncGenerator<string> {
-  const options = { record_delimiter: 'windows', quoted_match: /[\r\n]/ } as const;
   // The byte order mark makes Excel read UTF-8.
-  yield stringify([headers.map(escapeFormula)], { ...options, bom: true });
-  for await (const batch of batches) {
-    yield stringify(
-      batch.map((cells) => cells.map(toCsvText)),
-      options,
-    );
-  }
+  yield `\uFEFF${formatCsvRows([headers])}`;
+  for await (const batch of batches) yield formatCsvRows(batch);
 }
 
 function addDataRow(worksheet: Worksheet, cells: Cell[]): void {
@@ -98,7 +96,7 @@ async function writeWorkbook(
   await workbook.commit();
 }
 
-/** Streams `rows` as a download. Text never becomes a formula. */
+/** Streams `batches` as a download. Text never becomes a formula. */
 export function createSpreadsheetResponse(
   format: ExportFormat,
   baseName: string,
