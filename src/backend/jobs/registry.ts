@@ -12,11 +12,13 @@ import type { Job } from '@/backend/jobs/job';
 import { maintenanceJob } from '@/backend/jobs/maintenanceJob';
 import { sendMailJob } from '@/backend/mail/sendMailJob';
 import { removeStoredFilesJob } from '@/backend/storage/files';
+import { sweepUnusedFilesJob } from '@/backend/storage/sweepUnusedFilesJob';
 
 export const jobs: Job<unknown>[] = [
   maintenanceJob,
   sendMailJob,
   removeStoredFilesJob,
+  sweepUnusedFilesJob,
   ...accessJobs,
   ...accountJobs,
   ...billingJobs,

@@ -8,6 +8,7 @@ import { normalizeImage } from '@/backend/storage/images';
 import type { ModuleName } from '@/constants/modules';
 import type { Database } from '@/database/client';
 import { countFiles, deleteFileRows, insertFile, type StoredFile } from '@/database/queries/files';
+import { unmarkFiles } from '@/database/queries/unusedFiles';
 
 const IMAGE_EDGE_PIXELS = 2048;
 const THUMBNAIL_EDGE_PIXELS = 480;
@@ -66,7 +67,9 @@ export async function requireFiles(
   owner: FileOwner,
   fileIds: string[],
 ): Promise<void> {
-  if (fileIds.length > 0 && (await countFiles(db, owner, fileIds)) !== new Set(fileIds).size) {
+  if (fileIds.length === 0) return;
+  await unmarkFiles(db, fileIds);
+  if ((await countFiles(db, owner, fileIds)) !== new Set(fileIds).size) {
     throw new ApiError(404, 'errors.notFound');
   }
 }
