@@ -1,10 +1,12 @@
 import { randomUUID } from 'node:crypto';
+import { parse } from 'csv-parse/sync';
 import { DEFAULT_TIME_ZONE } from '@/constants/locales';
 import { billingAccountApi } from '@/contracts/billing/account';
 import { billApi } from '@/contracts/billing/bill';
 import { feeTypeApi } from '@/contracts/billing/feeType';
 import { paymentApi } from '@/contracts/billing/payment';
 import { residentApi } from '@/contracts/communities/resident';
+import type { Contract } from '@/contracts/contract';
 import { addDays, formatDay } from '@/logic/dates';
 import type { ApiClient } from '@test/support/apiClient';
 import { createSite } from '@test/support/records';
@@ -91,4 +93,10 @@ export function createReversalInput(record: { id: number }, amountCents: number)
     reason: 'Agreed with the owner',
     idempotencyKey: randomUUID(),
   };
+}
+
+/** Returns the rows of a CSV export, keyed by their headers. */
+export async function exportRows(client: ApiClient, contract: Contract, input: object) {
+  const response = await client.send(contract, { ...input, format: 'csv' });
+  return parse(await response.text(), { bom: true, columns: true });
 }

@@ -1,4 +1,5 @@
 import { getDues, requireApartmentCommunity } from '@/backend/billing/accounts';
+import { addAmountsDue } from '@/backend/billing/amountsDue';
 import { defineEndpoint } from '@/backend/http/endpoint';
 import { billingAccountApi } from '@/contracts/billing/account';
 import { listPayers, searchAccountApartmentIds } from '@/database/queries/billing/accounts';
@@ -45,7 +46,10 @@ export const billingAccountEndpoints = {
       const getRank = ({ payerName }: { payerName: string }): number =>
         Number(payerName === keyword) +
         Number(payerName.toLowerCase().includes(keyword.toLowerCase()));
-      return payers.toSorted((first, second) => getRank(second) - getRank(first));
+      return addAmountsDue(
+        db,
+        payers.toSorted((first, second) => getRank(second) - getRank(first)),
+      );
     },
   }),
 };

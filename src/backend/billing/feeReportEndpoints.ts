@@ -1,9 +1,10 @@
+import { arrearsDueQueries } from '@/backend/billing/amountsDue';
 import { remindPayers } from '@/backend/billing/remindPayers';
 import { defineEndpoint } from '@/backend/http/endpoint';
 import { createListEndpoints } from '@/backend/http/listEndpoints';
 import { exportRecords } from '@/backend/spreadsheets/exportRecords';
 import { AGE_BUCKET_FIELDS, arrearsApi, feeReportApi } from '@/contracts/billing/feeReport';
-import { arrearsQueries, getArrearsTotals } from '@/database/queries/billing/arrears';
+import { getArrearsTotals } from '@/database/queries/billing/arrears';
 import { listCollection, listTakings } from '@/database/queries/billing/feeReports';
 import { calculateCollectionRate } from '@/logic/billing/collectionRate';
 
@@ -14,7 +15,7 @@ export const feeReportEndpoints = {
   ...createListEndpoints({
     moduleName,
     api: arrearsApi,
-    queries: arrearsQueries,
+    queries: arrearsDueQueries,
     exportFields: [
       'communityId',
       'apartmentLabel',
@@ -23,6 +24,8 @@ export const feeReportEndpoints = {
       ...AGE_BUCKET_FIELDS,
       'overdueCents',
       'balanceCents',
+      'accruedLateFeeCents',
+      'dueCents',
       'remindedOn',
     ],
   }),

@@ -15,7 +15,11 @@ import {
 } from '@/backend/billing/payments';
 import { defineEndpoint } from '@/backend/http/endpoint';
 import { ApiError, createFieldError } from '@/backend/http/errors';
-import { prepaymentApi, type Prepayment, type PrepaymentQuote } from '@/contracts/billing/bill';
+import {
+  prepaymentApi,
+  type Prepayment,
+  type PrepaymentQuote,
+} from '@/contracts/billing/prepayment';
 import type { FeeType } from '@/contracts/billing/feeType';
 import type { CounterPayment, Payment } from '@/contracts/billing/payment';
 import { insertRows } from '@/database/insertRows';

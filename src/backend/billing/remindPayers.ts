@@ -52,7 +52,7 @@ export async function remindPayers(
       communityId,
       recordId: id,
       recordName: `${apartmentLabel} ${account.payerName}`,
-      after: { balanceCents: dueCents },
+      after: { dueCents },
     });
     remindedCount += 1;
   }

@@ -1,4 +1,3 @@
-import { parse } from 'csv-parse/sync';
 import { range, sumBy } from 'es-toolkit';
 import { beforeAll, describe, expect, it } from 'vitest';
 import { getDatabase } from '@/backend/database';
@@ -10,11 +9,11 @@ import { statementApi } from '@/contracts/billing/ledgerEntry';
 import { paymentApi } from '@/contracts/billing/payment';
 import { shiftLogApi } from '@/contracts/billing/shiftLog';
 import { residentApi } from '@/contracts/communities/resident';
-import type { Contract } from '@/contracts/contract';
 import type { ApiClient } from '@test/support/apiClient';
 import {
   createBillingSite,
   createReversalInput,
+  exportRows,
   getRelativeDay,
   type BillingSite,
 } from '@test/support/billing';
@@ -27,11 +26,6 @@ let admin: ApiClient;
 beforeAll(async () => {
   admin = await createStaffClient();
 });
-
-async function exportRows(contract: Contract, input: object) {
-  const response = await admin.send(contract, { ...input, format: 'csv' });
-  return parse(await response.text(), { bom: true, columns: true });
-}
 
 describe('after two bills, a payment of 300.00, a refund of 50.00 and a waiver of 0.66', () => {
   let site: BillingSite;
@@ -48,7 +42,7 @@ describe('after two bills, a payment of 300.00, a refund of 50.00 and a waiver o
 
   it('exports the collection rate of each month', async () => {
     const input = { communityId: site.communityId, fromPeriod: '2025-01', toPeriod: '2025-12' };
-    expect(await exportRows(feeReportApi.exportCollection, input)).toMatchObject([
+    expect(await exportRows(admin, feeReportApi.exportCollection, input)).toMatchObject([
       { Collected: '210.33', Outstanding: '0.00', 'Collection rate (%)': '100' },
       { Collected: '39.67', Outstanding: '170.00', 'Collection rate (%)': '18.92' },
     ]);
@@ -62,7 +56,7 @@ describe('after two bills, a payment of 300.00, a refund of 50.00 and a waiver o
       { day: today, cashCents: -5000 },
     ]);
     expect(
-      await exportRows(feeReportApi.exportTakings, { ...input, dateBasis: 'entryDate' }),
+      await exportRows(admin, feeReportApi.exportTakings, { ...input, dateBasis: 'entryDate' }),
     ).toMatchObject([
       { Date: today, Received: '300.00', Refunded: '50.00', 'Net takings': '250.00' },
     ]);
@@ -81,7 +75,10 @@ describe('after two bills, a payment of 300.00, a refund of 50.00 and a waiver o
 
   it('exports bills with exact amounts, and with names that stay text', async () => {
     expect(
-      await exportRows(billApi.export, { communityId: site.communityId, status: 'partlyPaid' }),
+      await exportRows(admin, billApi.export, {
+        communityId: site.communityId,
+        status: 'partlyPaid',
+      }),
     ).toEqual([
       {
         Community: site.community.name,
@@ -106,11 +103,10 @@ describe('after two bills, a payment of 300.00, a refund of 50.00 and a waiver o
 
   it('exports only the selected bills, in the order of the list', async () => {
     const ids = (await site.listBills()).map(({ id }) => id);
-    expect(await exportRows(billApi.export, { ids, sortBy: 'billingPeriod' })).toMatchObject([
-      { Period: '2025-01' },
-      { Period: '2025-02' },
-    ]);
-    expect(await exportRows(billApi.export, { ids: ids.slice(1) })).toMatchObject([
+    expect(await exportRows(admin, billApi.export, { ids, sortBy: 'billingPeriod' })).toMatchObject(
+      [{ Period: '2025-01' }, { Period: '2025-02' }],
+    );
+    expect(await exportRows(admin, billApi.export, { ids: ids.slice(1) })).toMatchObject([
       { Period: '2025-02' },
     ]);
   });
@@ -122,7 +118,7 @@ describe('after two bills, a payment of 300.00, a refund of 50.00 and a waiver o
       await reader.read();
       await reader.cancel();
     }
-    expect(await exportRows(billApi.export, input)).toHaveLength(2);
+    expect(await exportRows(admin, billApi.export, input)).toHaveLength(2);
   });
 
   it.each(['张伟', '1-1-101', '13800000001'])('finds the payer by %s', async (keyword) => {

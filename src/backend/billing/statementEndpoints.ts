@@ -1,4 +1,5 @@
 import { partition, sumBy } from 'es-toolkit';
+import { addAmountsDue } from '@/backend/billing/amountsDue';
 import { defineEndpoint, type StaffContext } from '@/backend/http/endpoint';
 import { requireRecord } from '@/backend/http/errors';
 import { exportRecords } from '@/backend/spreadsheets/exportRecords';
@@ -12,11 +13,16 @@ import type { Database } from '@/database/client';
 import { listPayers } from '@/database/queries/billing/accounts';
 import { listBalanceChanges } from '@/database/queries/billing/ledgerViews';
 import { apartmentQueries } from '@/database/queries/communities/apartments';
+import { getCommunityToday } from '@/database/queries/communities/communities';
 import { formatReceiptNumber } from '@/logic/billing/receiptText';
+
+type ExportLine = Partial<Omit<AccountStatement['lines'][number], 'entryType'>> & {
+  entryType: string;
+};
 
 async function getAccountStatement(
   db: Database,
-  account: Pick<AccountStatement, 'billingAccountId' | 'payerName'>,
+  account: Pick<AccountStatement, 'billingAccountId' | 'payerName' | 'amountDue'>,
   { fromDay = '', toDay }: StatementInput,
 ): Promise<AccountStatement> {
   const entries = (await listBalanceChanges(db, account.billingAccountId)).filter(
@@ -43,13 +49,35 @@ async function getStatement({
   const { communityId, label } = requireRecord(
     await apartmentQueries.find(db, scope, input.apartmentId),
   );
+  const today = await getCommunityToday(db, communityId);
+  const includesToday = !input.toDay || input.toDay >= today;
   const accounts: AccountStatement[] = [];
-  for (const { billingAccountId, payerName } of await listPayers(db, [input.apartmentId])) {
+  for (const payer of await addAmountsDue(db, await listPayers(db, [input.apartmentId]))) {
+    const { billingAccountId, payerName, accruedLateFeeCents, dueCents } = payer;
+    const amountDue = includesToday ? { accruedLateFeeCents, dueCents } : null;
     if (billingAccountId && billingAccountId === (input.billingAccountId ?? billingAccountId)) {
-      accounts.push(await getAccountStatement(db, { billingAccountId, payerName }, input));
+      accounts.push(
+        await getAccountStatement(db, { billingAccountId, payerName, amountDue }, input),
+      );
     }
   }
-  return { communityId, apartmentLabel: label, accounts };
+  return { communityId, apartmentLabel: label, issuedOn: today, accounts };
+}
+
+/** An account's unposted late fees follow its entries, so that its last balance is the amount due. */
+function listExportLines({ apartmentLabel, issuedOn, accounts }: Statement): ExportLine[] {
+  return accounts.flatMap(({ payerName, lines, amountDue }): ExportLine[] => {
+    if (!amountDue?.accruedLateFeeCents) return lines;
+    const lateFeeLine = {
+      apartmentLabel,
+      payerName,
+      effectiveOn: issuedOn,
+      entryType: 'accruedLateFee',
+      changeCents: amountDue.accruedLateFeeCents,
+      balanceCents: amountDue.dueCents,
+    };
+    return [...lines, lateFeeLine];
+  });
 }
 
 export const statementEndpoints = {
@@ -59,7 +87,7 @@ export const statementEndpoints = {
     handle: async (context) =>
       exportRecords(context, {
         moduleName: 'statement',
-        rows: (await getStatement(context)).accounts.flatMap(({ lines }) => lines),
+        rows: listExportLines(await getStatement(context)),
         fields: [
           'apartmentLabel',
           'payerName',
@@ -73,7 +101,7 @@ export const statementEndpoints = {
           'reason',
           'createdAt',
         ],
-        values: { receiptNumber: ({ receiptNumber }) => formatReceiptNumber(receiptNumber) },
+        values: { receiptNumber: ({ receiptNumber = null }) => formatReceiptNumber(receiptNumber) },
       }),
   }),
 };

@@ -35,11 +35,14 @@ function AccountCard({
   return (
     <Card title={account.payerName} className="overflow-hidden print:shadow-none">
       <DetailList
-        record={{ ...input, ...account }}
+        record={{ ...input, ...account, ...account.amountDue }}
         fields={[
           ...(['fromDay', 'toDay'] as const).filter((field) => input[field]),
           'openingBalanceCents',
           'closingBalanceCents',
+          ...(account.amountDue?.accruedLateFeeCents
+            ? (['accruedLateFeeCents', 'dueCents'] as const)
+            : []),
         ]}
         className="p-4"
       />

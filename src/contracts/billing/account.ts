@@ -1,4 +1,5 @@
 import * as z from 'zod';
+import { billSchema } from '@/contracts/billing/bill';
 import { defineRead } from '@/contracts/contract';
 import { createTextSchema, idSchema } from '@/contracts/fields';
 
@@ -16,17 +17,28 @@ const payerSchema = z.object({
 });
 export type Payer = z.output<typeof payerSchema>;
 
-const openBillSchema = z.object({
-  id: z.int(),
-  name: z.string(),
-  billingPeriod: z.string(),
-  dueOn: z.string(),
-  isOverdue: z.boolean(),
-  amountCents: z.int(),
-  balanceCents: z.int(),
-  /** The late fee so far, which is posted when the principal is paid. */
+export const amountDueSchema = z.object({
+  /** The late fees through today that are not in the ledger yet. */
   accruedLateFeeCents: z.int(),
+  /** What settles every open bill today. */
+  dueCents: z.int(),
 });
+export type AmountDue = z.output<typeof amountDueSchema>;
+
+const openBillSchema = billSchema
+  .pick({
+    id: true,
+    name: true,
+    billingPeriod: true,
+    dueOn: true,
+    amountCents: true,
+    balanceCents: true,
+  })
+  .extend({
+    isOverdue: z.boolean(),
+    /** The late fee so far, which is posted when the principal is paid. */
+    accruedLateFeeCents: z.int(),
+  });
 
 export const duesSchema = z.object({
   /** In the order in which a payment clears them. */
@@ -49,6 +61,6 @@ export const billingAccountApi = {
   search: defineRead(
     'proper_pay/payers',
     z.object({ communityId: idSchema.optional(), keyword: createTextSchema(100) }),
-    z.array(payerSchema),
+    z.array(payerSchema.extend(amountDueSchema.shape)),
   ),
 };

@@ -1,13 +1,13 @@
 import * as z from 'zod';
-import { MAX_PREPAY_MONTH_COUNT } from '@/contracts/billing/feeType';
 import {
+  accountRecordSchema,
   accountReferenceSchema,
   billingPeriodSchema,
   idempotencyKeySchema,
   positiveCentsSchema,
   reasonSchema,
+  reversalSchema,
 } from '@/contracts/billing/fields';
-import { counterPaymentSchema, paymentSchema } from '@/contracts/billing/payment';
 import { defineRead, defineWrite } from '@/contracts/contract';
 import { daySchema, idInputSchema, idSchema, nameSchema } from '@/contracts/fields';
 import { createImportContracts } from '@/contracts/imports';
@@ -15,13 +15,7 @@ import { createListContracts } from '@/contracts/resource';
 
 export const billStatusSchema = z.enum(['unpaid', 'partlyPaid', 'settled', 'void']);
 
-export const billSchema = z.object({
-  id: z.int(),
-  communityId: z.int(),
-  billingAccountId: z.int(),
-  apartmentId: z.int().nullable(),
-  apartmentLabel: z.string().nullable(),
-  payerName: z.string().nullable(),
+export const billSchema = accountRecordSchema.extend({
   feeTypeId: z.int().nullable(),
   kind: z.enum(['monthly', 'oneOff', 'adjustment', 'openingDebt', 'sale']),
   name: z.string(),
@@ -105,12 +99,7 @@ const chargeSchema = accountReferenceSchema.extend({
 });
 export type ManualCharge = z.output<typeof chargeSchema>;
 
-const waiverSchema = idInputSchema.extend({
-  amountCents: positiveCentsSchema,
-  reason: reasonSchema,
-  idempotencyKey: idempotencyKeySchema,
-});
-export type Waiver = z.output<typeof waiverSchema>;
+export type Waiver = z.output<typeof reversalSchema>;
 
 export const billApi = {
   ...createListContracts('proper_pay', {
@@ -127,34 +116,6 @@ export const billApi = {
     z.object({ createdCount: z.int(), totalCents: z.int() }),
   ),
   add: defineWrite('proper_pay/add', chargeSchema, billSchema),
-  waive: defineWrite('proper_pay/waive', waiverSchema, billSchema),
+  waive: defineWrite('proper_pay/waive', reversalSchema, billSchema),
   void: defineWrite('proper_pay/void', idInputSchema.extend({ reason: reasonSchema }), billSchema),
-};
-
-const prepaymentSchema = accountReferenceSchema.extend({
-  feeTypeId: idSchema,
-  monthCount: z.int().min(1).max(MAX_PREPAY_MONTH_COUNT),
-});
-export type Prepayment = z.output<typeof prepaymentSchema>;
-
-const quoteSchema = z.object({
-  startsOn: z.string(),
-  endsOn: z.string(),
-  feeCents: z.int(),
-  discountCents: z.int(),
-  /** Open bills are paid with it, since a payment clears the oldest first. */
-  dueCents: z.int(),
-  creditCents: z.int(),
-  payableCents: z.int(),
-});
-export type PrepaymentQuote = z.output<typeof quoteSchema>;
-
-export const prepaymentApi = {
-  quote: defineRead('order/prepay_quote', prepaymentSchema, quoteSchema),
-  /** `amountCents` must be the quote's `payableCents`. */
-  pay: defineWrite(
-    'order/prepay',
-    counterPaymentSchema.extend(prepaymentSchema.shape),
-    paymentSchema,
-  ),
 };

@@ -1,5 +1,6 @@
 import * as z from 'zod';
 import { MAX_PAGE_SIZE } from '@/constants/limits';
+import { amountDueSchema } from '@/contracts/billing/account';
 import { billingPeriodSchema } from '@/contracts/billing/fields';
 import { defineRead, defineWrite } from '@/contracts/contract';
 import { daySchema, idSchema, rawResponseSchema } from '@/contracts/fields';
@@ -25,6 +26,7 @@ const arrearsTotalsSchema = ageBucketsSchema.extend({
 export type ArrearsTotals = z.output<typeof arrearsTotalsSchema>;
 
 const arrearsSchema = arrearsTotalsSchema.extend({
+  ...amountDueSchema.shape,
   /** The billing account. */
   id: z.int(),
   communityId: z.int(),

@@ -1,5 +1,5 @@
 import * as z from 'zod';
-import { createTextSchema, idSchema } from '@/contracts/fields';
+import { createTextSchema, idInputSchema, idSchema } from '@/contracts/fields';
 
 export const MAX_AMOUNT_CENTS = 1_000_000_000;
 
@@ -34,3 +34,20 @@ export const accountReferenceSchema = z.object({
   payerId: idSchema.nullish(),
 });
 export type AccountReference = z.output<typeof accountReferenceSchema>;
+
+/** A bill, payment or entry of an account. The walk-in account has no apartment and no payer. */
+export const accountRecordSchema = z.object({
+  id: z.int(),
+  communityId: z.int(),
+  billingAccountId: z.int(),
+  apartmentId: z.int().nullable(),
+  apartmentLabel: z.string().nullable(),
+  payerName: z.string().nullable(),
+});
+
+/** Takes back a part of the bill or payment `id`. */
+export const reversalSchema = idInputSchema.extend({
+  amountCents: positiveCentsSchema,
+  reason: reasonSchema,
+  idempotencyKey: idempotencyKeySchema,
+});

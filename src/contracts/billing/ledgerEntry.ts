@@ -1,4 +1,6 @@
 import * as z from 'zod';
+import { amountDueSchema } from '@/contracts/billing/account';
+import { accountRecordSchema } from '@/contracts/billing/fields';
 import { defineRead } from '@/contracts/contract';
 import { daySchema, idSchema, instantSchema, rawResponseSchema } from '@/contracts/fields';
 import { createListContracts, exportFormatSchema } from '@/contracts/resource';
@@ -16,13 +18,7 @@ export const adjustmentTypeSchema = z.enum([
   'openingCredit',
 ]);
 
-const entrySchema = z.object({
-  id: z.int(),
-  communityId: z.int(),
-  billingAccountId: z.int(),
-  apartmentId: z.int().nullable(),
-  apartmentLabel: z.string().nullable(),
-  payerName: z.string().nullable(),
+const entrySchema = accountRecordSchema.extend({
   entryType: z.enum([
     ...adjustmentTypeSchema.options,
     'charge',
@@ -70,6 +66,8 @@ const accountStatementSchema = z.object({
   payerName: z.string(),
   openingBalanceCents: z.int(),
   closingBalanceCents: z.int(),
+  /** Null if the statement ends before today. */
+  amountDue: amountDueSchema.nullable(),
   lines: z.array(entrySchema.extend({ balanceCents: z.int() })),
 });
 export type AccountStatement = z.output<typeof accountStatementSchema>;
@@ -77,6 +75,7 @@ export type AccountStatement = z.output<typeof accountStatementSchema>;
 const statementSchema = z.object({
   communityId: z.int(),
   apartmentLabel: z.string(),
+  issuedOn: z.string(),
   accounts: z.array(accountStatementSchema),
 });
 export type Statement = z.output<typeof statementSchema>;

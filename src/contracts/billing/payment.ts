@@ -1,11 +1,12 @@
 import * as z from 'zod';
 import {
+  accountRecordSchema,
   accountReferenceSchema,
   counterMethodSchema,
   idempotencyKeySchema,
   paymentMethodSchema,
   positiveCentsSchema,
-  reasonSchema,
+  reversalSchema,
 } from '@/contracts/billing/fields';
 import { defineRead, defineWrite } from '@/contracts/contract';
 import {
@@ -20,13 +21,7 @@ import { createListContracts } from '@/contracts/resource';
 
 export const paymentStatusSchema = z.enum(['received', 'partlyRefunded', 'refunded']);
 
-export const paymentSchema = z.object({
-  id: z.int(),
-  communityId: z.int(),
-  billingAccountId: z.int(),
-  apartmentId: z.int().nullable(),
-  apartmentLabel: z.string().nullable(),
-  payerName: z.string().nullable(),
+export const paymentSchema = accountRecordSchema.extend({
   /** Null for opening credit. */
   receiptNumber: z.int().nullable(),
   paymentMethod: paymentMethodSchema,
@@ -85,10 +80,7 @@ export const counterPaymentSchema = accountReferenceSchema.extend({
 });
 export type CounterPayment = z.output<typeof counterPaymentSchema>;
 
-const refundSchema = idInputSchema.extend({
-  amountCents: positiveCentsSchema,
-  reason: reasonSchema,
-  idempotencyKey: idempotencyKeySchema,
+const refundSchema = reversalSchema.extend({
   /** The default is the payment's method. For opening credit, that reverses it and pays nothing out. */
   paymentMethod: counterMethodSchema.nullish(),
 });

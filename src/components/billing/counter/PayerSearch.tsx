@@ -6,14 +6,14 @@ import { useDebounceValue } from 'usehooks-ts';
 import { Chip } from '@/components/ui/Chip';
 import { SuggestionSearch } from '@/components/ui/SuggestionSearch';
 import { useSession } from '@/contexts/SessionContext';
-import { billingAccountApi, type Payer } from '@/contracts/billing/account';
+import { billingAccountApi, type AmountDue, type Payer } from '@/contracts/billing/account';
 import { useApiQuery } from '@/hooks/useApi';
 import { formatMoney } from '@/logic/money';
 
 const SEARCH_DELAY_MS = 150;
 const emptyTextKeys = { pending: 'loading', error: 'loadFailed', success: 'noMatches' } as const;
 
-function PayerSummary({ payer }: { payer: Payer }): ReactNode {
+function PayerSummary({ payer }: { payer: Payer & AmountDue }): ReactNode {
   const t = useTranslations('bill');
   const { communityId, getCommunityName } = useSession();
   return (
@@ -23,7 +23,11 @@ function PayerSummary({ payer }: { payer: Payer }): ReactNode {
       </span>
       {payer.payerName}
       <Chip>{t(`payerRoles.${payer.payerRole}`)}</Chip>
-      <span className="ml-auto tabular-nums">{formatMoney(payer.balanceCents)}</span>
+      <span className="ml-auto tabular-nums">
+        {payer.balanceCents < 0
+          ? `${t('credit')} ${formatMoney(-payer.balanceCents)}`
+          : formatMoney(payer.dueCents)}
+      </span>
     </>
   );
 }

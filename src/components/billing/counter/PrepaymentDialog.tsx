@@ -11,7 +11,7 @@ import { OptionField } from '@/components/form/OptionFields';
 import { NumberField, TextField } from '@/components/form/TextFields';
 import { DetailList } from '@/components/ui/DetailList';
 import { QueryState } from '@/components/ui/States';
-import { prepaymentApi } from '@/contracts/billing/bill';
+import { prepaymentApi } from '@/contracts/billing/prepayment';
 import { feeTypeApi } from '@/contracts/billing/feeType';
 import { useApiQuery } from '@/hooks/useApi';
 import { useIdempotencyKey } from '@/hooks/useIdempotencyKey';

@@ -111,7 +111,19 @@ export function ArrearsReport(): ReactNode {
             ),
           },
           'communityId',
-          'balanceCents',
+          {
+            field: 'balanceCents',
+            render: ({ balanceCents, accruedLateFeeCents, dueCents }) => (
+              <>
+                {formatMoney(balanceCents)}
+                {accruedLateFeeCents > 0 && (
+                  <span className="block text-xs text-muted">
+                    {t('withLateFees', { amount: formatMoney(dueCents) })}
+                  </span>
+                )}
+              </>
+            ),
+          },
           ...AGE_BUCKET_FIELDS.map((field) => ({
             field,
             render: (row: Arrears) => row[field] > 0 && formatMoney(row[field]),

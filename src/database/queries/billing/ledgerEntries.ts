@@ -26,7 +26,11 @@ const lateFeeBillEntries = sql`
     AND entries."billingAccountId" = bills."billingAccountId" AND "billId" = bills.id`;
 
 /** Lists the accounts' bills that have a balance, oldest first. */
-export function listOpenBills(db: Database, billingAccountIds: number[]): Promise<OpenBill[]> {
+export function listOpenBills(
+  db: Database,
+  billingAccountIds: number[],
+  { hasLateFeeTerms = false } = {},
+): Promise<OpenBill[]> {
   return db
     .selectFrom('bills')
     .selectAll()
@@ -45,6 +49,7 @@ export function listOpenBills(db: Database, billingAccountIds: number[]): Promis
     ])
     .where(isAnyOf('billingAccountId', billingAccountIds))
     .where('balanceCents', '>', 0)
+    .$if(hasLateFeeTerms, (bills) => bills.where('lateFeeStartsOn', 'is not', null))
     .orderBy('billingPeriod')
     .orderBy('dueOn')
     .orderBy('id')
