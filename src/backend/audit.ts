@@ -2,6 +2,10 @@ import type { ModuleName } from '@/constants/modules';
 import type { Database } from '@/database/client';
 import { insertAuditEntry } from '@/database/queries/auditEntries';
 import { getAuditChanges } from '@/logic/auditChanges';
+import type { Messages } from '@/messages';
+
+/** A verb that has a text in the log, such as `create` or `moveOut`. */
+export type AuditAction = keyof Messages['auditActions'];
 
 /** An endpoint's context, or `{ db }` for a change that the system makes. */
 export interface AuditContext {
@@ -12,8 +16,7 @@ export interface AuditContext {
 
 interface AuditedChange {
   moduleName: ModuleName;
-  /** A verb, such as `create` or `moveOut`. */
-  action: string;
+  action: AuditAction;
   communityId: number | null;
   recordId?: number;
   recordName?: string;

@@ -1,5 +1,5 @@
 import { lockAccessRights, synchronizeCredentials } from '@/backend/access/synchronization';
-import { recordAudit, type AuditContext } from '@/backend/audit';
+import { recordAudit, type AuditAction, type AuditContext } from '@/backend/audit';
 import {
   ApiError,
   createFieldError,
@@ -73,7 +73,7 @@ export async function requireFutureDay(
 export function auditCard(
   context: AuditContext,
   card: Card,
-  action: string,
+  action: AuditAction,
   after?: object,
 ): Promise<void> {
   const { communityId, id: recordId, cardNumber: recordName } = card;

@@ -1,5 +1,5 @@
 import type { Updateable } from 'kysely';
-import { recordAudit, type AuditContext } from '@/backend/audit';
+import { recordAudit, type AuditAction, type AuditContext } from '@/backend/audit';
 import { publishEvents } from '@/backend/events/publish';
 import type { StaffContext } from '@/backend/http/endpoint';
 import { ApiError } from '@/backend/http/errors';
@@ -26,7 +26,7 @@ export function auditRequest(
   context: AuditContext,
   moduleName: QueueName,
   request: QueuedRequest,
-  action: string,
+  action: AuditAction,
   after?: object,
 ): Promise<void> {
   const { communityId, id: recordId, residentName: recordName } = request;

@@ -1,5 +1,5 @@
 import { randomInt } from 'node:crypto';
-import { recordAudit, type AuditContext } from '@/backend/audit';
+import { recordAudit, type AuditAction, type AuditContext } from '@/backend/audit';
 import { publishEvents } from '@/backend/events/publish';
 import { ApiError, createFieldError, requireRecord } from '@/backend/http/errors';
 import { pushCodes } from '@/constants/pushCodes';
@@ -18,7 +18,7 @@ const CODE_DIGIT_COUNT = 10;
 async function announcePass(
   context: AuditContext,
   id: number,
-  action: string,
+  action: AuditAction,
 ): Promise<VisitorPass> {
   const pass = requireRecord(await visitorPassQueries.find(context.db, 'all', id));
   const { communityId, visitorName, apartmentLabel, status } = pass;

@@ -2,7 +2,7 @@ import { mailAccountCode } from '@/backend/accounts/accountMail';
 import { authorizeAssignment } from '@/backend/accounts/roles';
 import { createStaffAccount } from '@/backend/accounts/staffAccounts';
 import { auditAccount } from '@/backend/accounts/auditAccount';
-import { recordAudit } from '@/backend/audit';
+import { recordAudit, type AuditAction } from '@/backend/audit';
 import { publishEvents } from '@/backend/events/publish';
 import {
   defineEndpoint,
@@ -50,7 +50,7 @@ async function lockPendingApplication({
 
 function auditApplication(
   context: StaffContext,
-  action: string,
+  action: AuditAction,
   before: AccountApplication,
   after?: AccountApplication,
 ): Promise<void> {
@@ -100,7 +100,7 @@ async function createCommunity(
     if (classifyDatabaseError(error)?.kind !== 'duplicate') throw error;
     throw new ApiError(409, 'errors.duplicate', { field: 'communityName' });
   });
-  const creation = { action: 'create', communityId, recordName: name };
+  const creation = { action: 'create', communityId, recordName: name } as const;
   await recordAudit(context, {
     ...creation,
     moduleName: 'community',

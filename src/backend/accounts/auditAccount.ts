@@ -1,4 +1,4 @@
-import { recordAudit, type AuditContext } from '@/backend/audit';
+import { recordAudit, type AuditAction, type AuditContext } from '@/backend/audit';
 import { requireRecord } from '@/backend/http/errors';
 import { staffAccountQueries } from '@/database/queries/accounts/staffAccounts';
 
@@ -13,7 +13,7 @@ type Change = { before?: object; after?: object };
 export function auditAccount(
   context: AuditContext,
   { id, name, communityId }: AuditedAccount,
-  action: string,
+  action: AuditAction,
   change?: Change,
 ): Promise<void> {
   return recordAudit(context, {
@@ -30,7 +30,7 @@ export function auditAccount(
 export async function auditOwnAccount(
   context: AuditContext,
   accountId: number,
-  action: string,
+  action: AuditAction,
   change?: Change,
 ): Promise<void> {
   const account = requireRecord(await staffAccountQueries.find(context.db, 'all', accountId));

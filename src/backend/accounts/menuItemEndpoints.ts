@@ -1,6 +1,6 @@
 import { isEqual, pick } from 'es-toolkit';
 import { createComputedListEndpoints, deriveId } from '@/backend/accounts/computedLists';
-import { recordAudit } from '@/backend/audit';
+import { recordAudit, type AuditAction } from '@/backend/audit';
 import { defineEndpoint, type StaffContext } from '@/backend/http/endpoint';
 import { ApiError, requireRecord, requireVersion } from '@/backend/http/errors';
 
@@ -56,7 +56,7 @@ function findEntry(entries: MenuEntry[], id: number): MenuEntry {
 
 async function changeEntry(
   context: StaffContext,
-  action: string,
+  action: AuditAction,
   before: MenuEntry,
   changes: Partial<MenuOverride>,
 ): Promise<MenuEntry> {

@@ -1,4 +1,4 @@
-import { recordAudit } from '@/backend/audit';
+import { recordAudit, type AuditAction } from '@/backend/audit';
 import { defineEndpoint, type StaffContext } from '@/backend/http/endpoint';
 import { ApiError, createFieldError, requireRecord } from '@/backend/http/errors';
 import { createListEndpoints } from '@/backend/http/listEndpoints';
@@ -26,7 +26,7 @@ const auditScope = { moduleName: 'messageSetting', communityId: null } as const;
 
 async function changeTemplate(
   context: StaffContext<Pick<Template, 'name' | 'locale'>>,
-  action: string,
+  action: AuditAction,
   write: () => Promise<void>,
 ): Promise<void> {
   const {

@@ -1,6 +1,6 @@
 import { difference } from 'es-toolkit';
 import { canAssignRole } from '@/backend/accounts/roles';
-import { recordAudit } from '@/backend/audit';
+import { recordAudit, type AuditAction } from '@/backend/audit';
 import { closeRoleStreams } from '@/backend/accounts/roleStreams';
 import { explainReferences } from '@/backend/http/crudEndpoints';
 import { defineEndpoint, requirePermission, type StaffContext } from '@/backend/http/endpoint';
@@ -57,7 +57,7 @@ async function lockEditableRole({ db, actor, input }: StaffContext<{ id: number 
 /** The entry lists only the permissions that were removed and added. */
 function auditRole(
   context: StaffContext,
-  action: string,
+  action: AuditAction,
   before?: Role,
   after?: Role,
 ): Promise<void> {

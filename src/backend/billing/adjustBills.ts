@@ -1,4 +1,4 @@
-import { recordAudit } from '@/backend/audit';
+import { recordAudit, type AuditAction } from '@/backend/audit';
 import { resolveAccountId } from '@/backend/billing/accounts';
 import {
   isRepeatedPosting,
@@ -23,7 +23,7 @@ async function getBill({ db, communityId }: Ledger, id: number): Promise<Bill> {
 async function finishChange(
   ledger: Ledger,
   bill: Bill,
-  action: string,
+  action: AuditAction,
   after: object,
 ): Promise<Bill> {
   await settleAccounts(ledger, [bill.billingAccountId]);

@@ -1,5 +1,5 @@
 import { randomBytes } from 'node:crypto';
-import { recordAudit } from '@/backend/audit';
+import { recordAudit, type AuditAction } from '@/backend/audit';
 import { encryptText } from '@/backend/encryption';
 import { defineEndpoint, type StaffContext } from '@/backend/http/endpoint';
 import { requireRecord, requireTransition } from '@/backend/http/errors';
@@ -15,7 +15,7 @@ const SHOWN_CHARACTER_COUNT = 4;
 async function auditKey(
   context: StaffContext,
   id: number,
-  action: string,
+  action: AuditAction,
   before?: PaymentKey,
 ): Promise<PaymentKey> {
   const after = requireRecord(await paymentKeyQueries.find(context.db, context.scope, id));

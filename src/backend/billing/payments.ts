@@ -1,5 +1,5 @@
 import { pick } from 'es-toolkit';
-import { recordAudit, type AuditContext } from '@/backend/audit';
+import { recordAudit, type AuditAction, type AuditContext } from '@/backend/audit';
 import {
   ensureOpenShift,
   postEntries,
@@ -64,7 +64,7 @@ export async function findRepeatedPayment(
 export function auditPayment(
   context: AuditContext,
   payment: Payment,
-  action: string,
+  action: AuditAction,
   after: object,
 ): Promise<void> {
   return recordAudit(context, {

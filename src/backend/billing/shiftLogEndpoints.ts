@@ -1,5 +1,5 @@
 import type { Updateable } from 'kysely';
-import { recordAudit } from '@/backend/audit';
+import { recordAudit, type AuditAction } from '@/backend/audit';
 import { lockLedger } from '@/backend/billing/ledger';
 import { defineEndpoint, requirePermission, type StaffContext } from '@/backend/http/endpoint';
 import {
@@ -41,7 +41,7 @@ async function getShift({ db, scope }: StaffContext, id: number): Promise<Shift>
 async function auditShift(
   context: StaffContext,
   id: number,
-  action: string,
+  action: AuditAction,
   before?: Shift,
 ): Promise<Shift> {
   const after = await getShift(context, id);

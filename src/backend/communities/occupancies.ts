@@ -1,6 +1,6 @@
 import { revokeOccupancyAccess } from '@/backend/access/departure';
 import { lockAccessRights, synchronizeCredentials } from '@/backend/access/synchronization';
-import { recordAudit, type AuditContext } from '@/backend/audit';
+import { recordAudit, type AuditAction, type AuditContext } from '@/backend/audit';
 import { ApiError, createFieldError, requireRecord } from '@/backend/http/errors';
 import { endParkingRights } from '@/backend/parking/parkingRights';
 import type { Occupancy, OccupancyFields, Resident } from '@/contracts/communities/resident';
@@ -74,7 +74,7 @@ async function synchronizeHousehold(
 function auditOccupancy(
   context: AuditContext,
   resident: ResidentReference,
-  action: string,
+  action: AuditAction,
   after: object,
 ): Promise<void> {
   const { id: recordId, name: recordName, communityId } = resident;

@@ -1,4 +1,4 @@
-import { recordAudit } from '@/backend/audit';
+import { recordAudit, type AuditAction } from '@/backend/audit';
 import { deliverMessageJob } from '@/backend/content/deliverMessageJob';
 import { resolveTarget } from '@/backend/content/publication';
 import { defineEndpoint, type StaffContext } from '@/backend/http/endpoint';
@@ -23,7 +23,7 @@ const moduleName = 'residentMessage';
 /** Audits the change to the message, and returns the message as it is now. */
 async function auditMessage(
   context: StaffContext,
-  action: string,
+  action: AuditAction,
   id: number,
   before?: ResidentMessage,
 ): Promise<ResidentMessage> {

@@ -1,5 +1,5 @@
 import { resendCredentials } from '@/backend/access/synchronization';
-import { recordAudit, type AuditContext } from '@/backend/audit';
+import { recordAudit, type AuditAction, type AuditContext } from '@/backend/audit';
 import type { StaffContext } from '@/backend/http/endpoint';
 import { ApiError, requireRecord } from '@/backend/http/errors';
 import type { Device } from '@/contracts/devices/device';
@@ -17,7 +17,7 @@ interface NewCommand extends Pick<DeviceCommand, 'deviceId' | 'command' | 'reque
 export function auditDevice(
   context: AuditContext,
   device: Device,
-  action: string,
+  action: AuditAction,
   after?: object,
 ): Promise<void> {
   const { communityId, id: recordId, name: recordName } = device;

@@ -1,5 +1,5 @@
 import type { Insertable, Updateable } from 'kysely';
-import { recordAudit } from '@/backend/audit';
+import { recordAudit, type AuditAction } from '@/backend/audit';
 import {
   defineEndpoint,
   type Endpoint,
@@ -87,7 +87,7 @@ export function createCrudEndpoints<
 
   function auditChange(
     context: StaffContext,
-    action: string,
+    action: AuditAction,
     change: { before?: Row; after?: Row },
   ): Promise<void> {
     const record = (change.after ?? change.before) as Row;

@@ -1,4 +1,4 @@
-import { recordAudit, type AuditContext } from '@/backend/audit';
+import { recordAudit, type AuditAction, type AuditContext } from '@/backend/audit';
 import { requireRecord } from '@/backend/http/errors';
 import { updateAllowlists } from '@/backend/parking/cameraCommands';
 import type { ParkingPass } from '@/contracts/parking/parkingPass';
@@ -20,7 +20,7 @@ interface Change {
 
 export function auditVehicle(
   context: AuditContext,
-  action: string,
+  action: AuditAction,
   { id: recordId, plate: recordName, communityId }: Pick<Vehicle, 'id' | 'plate' | 'communityId'>,
   change?: Change,
 ): Promise<void> {
@@ -36,7 +36,7 @@ export function auditVehicle(
 
 export function auditPass(
   context: AuditContext,
-  action: string,
+  action: AuditAction,
   pass: ParkingPass,
   change: Change,
 ): Promise<void> {

@@ -1,5 +1,5 @@
 import type { Updateable } from 'kysely';
-import { recordAudit } from '@/backend/audit';
+import { recordAudit, type AuditAction } from '@/backend/audit';
 import { collectCharge } from '@/backend/billing/collectCharge';
 import type { StaffContext } from '@/backend/http/endpoint';
 import { ApiError, createFieldError, requireRecord } from '@/backend/http/errors';
@@ -35,7 +35,7 @@ export function assertEntryTime(enteredAt: string, latestTime: Date): void {
 /** Audits a change that staff made to the session `id`, and returns the session as it is now. */
 export async function auditSession(
   context: StaffContext,
-  action: string,
+  action: AuditAction,
   id: number,
   before?: ParkingSession,
 ): Promise<ParkingSession> {
@@ -56,7 +56,7 @@ export async function auditSession(
 
 export async function changeSession(
   context: StaffContext,
-  action: string,
+  action: AuditAction,
   session: ParkingSession,
   changes: Updateable<ParkingSessions>,
 ): Promise<ParkingSession> {

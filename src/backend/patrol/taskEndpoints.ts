@@ -1,4 +1,4 @@
-import { recordAudit } from '@/backend/audit';
+import { recordAudit, type AuditAction } from '@/backend/audit';
 import { defineEndpoint, type StaffContext } from '@/backend/http/endpoint';
 import { ApiError, createFieldError, requireRecord } from '@/backend/http/errors';
 import { createListEndpoints } from '@/backend/http/listEndpoints';
@@ -38,7 +38,7 @@ function requireOpenTask({ isOpen, startsAt }: PatrolTask): void {
 function auditTask(
   context: StaffContext,
   task: PatrolTask,
-  action: string,
+  action: AuditAction,
   after: object,
 ): Promise<void> {
   return recordAudit(context, {

@@ -1,4 +1,4 @@
-import type { AuditContext } from '@/backend/audit';
+import type { AuditAction, AuditContext } from '@/backend/audit';
 import { publishEvents } from '@/backend/events/publish';
 import { ApiError, requireRecord, requireTransition } from '@/backend/http/errors';
 import { findTicketType, requireEnabledType } from '@/backend/serviceRequests/createTicket';
@@ -12,12 +12,12 @@ import type { RepairFields } from '@/contracts/serviceRequests/repairTicket';
 import type { Ticket, TicketActionInput } from '@/contracts/serviceRequests/ticket';
 import type { Database } from '@/database/client';
 import { calculateDeadlines } from '@/logic/serviceRequests/deadlines';
-import { isTicketOpen, type TimelineAction } from '@/logic/serviceRequests/timeline';
+import { isTicketOpen, type TicketAction } from '@/logic/serviceRequests/timeline';
 
 type StoredTicket = Ticket & { openedAt: string; urgency?: RepairFields['urgency'] };
 
 interface TicketChange extends Pick<TicketActionInput, 'note' | 'photoFileIds' | 'rating'> {
-  action: TimelineAction;
+  action: TicketAction;
   assignee?: Option;
 }
 
@@ -97,7 +97,7 @@ async function recordTicketChange<Row extends Ticket>(
   context: AuditContext,
   kind: TicketKind<Row>,
   before: Ticket,
-  action: string,
+  action: AuditAction,
 ): Promise<Row> {
   const after = requireRecord(await kind.queries.find(context.db, [before.communityId], before.id));
   await recordRequestChange(context, {

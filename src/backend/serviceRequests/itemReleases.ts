@@ -1,4 +1,4 @@
-import type { AuditContext } from '@/backend/audit';
+import type { AuditAction, AuditContext } from '@/backend/audit';
 import { createFieldError, requireRecord, requireTransition } from '@/backend/http/errors';
 import { announceSubmission, recordRequestChange } from '@/backend/serviceRequests/requestEvents';
 import { MAX_RELEASE_DAY_COUNT } from '@/constants/serviceRequests';
@@ -14,7 +14,7 @@ type StoredRelease = ItemRelease & { gateCode: string | null };
 async function recordReleaseChange(
   context: AuditContext,
   { id, communityId }: Pick<ItemRelease, 'id' | 'communityId'>,
-  action: string,
+  action: AuditAction,
   before?: ItemRelease,
 ): Promise<StoredRelease> {
   const after = requireRecord(await itemReleaseQueries.find(context.db, [communityId], id));

@@ -8,12 +8,12 @@ import { createTicketEndpoints } from '@/backend/serviceRequests/ticketEndpoints
 import { repairKind } from '@/backend/serviceRequests/ticketKinds';
 import { repairTicketApi, type RepairTicket } from '@/contracts/serviceRequests/repairTicket';
 import { mayPerformRepairAction } from '@/logic/serviceRequests/repairWorkflow';
-import type { TimelineAction } from '@/logic/serviceRequests/timeline';
+import type { TicketAction } from '@/logic/serviceRequests/timeline';
 
 function checkTicket(
   { accountId, permissions }: StaffActor,
   ticket: RepairTicket,
-  action?: TimelineAction,
+  action?: TicketAction,
 ): void {
   if (action === 'claim' && ticket.status !== 'waiting') {
     throw new ApiError(409, 'repairTicket.errors.alreadyTaken');

@@ -1,4 +1,4 @@
-import { recordAudit, type AuditContext } from '@/backend/audit';
+import { recordAudit, type AuditAction, type AuditContext } from '@/backend/audit';
 import { publishEvents } from '@/backend/events/publish';
 import { pushCodes } from '@/constants/pushCodes';
 import type { Database } from '@/database/client';
@@ -30,7 +30,7 @@ export function announceChange(
 
 interface RequestChange {
   moduleName: RequestModuleName;
-  action: string;
+  action: AuditAction;
   recordName: string;
   before?: object;
   after: { id: number; communityId: number };

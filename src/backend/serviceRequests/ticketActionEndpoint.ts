@@ -16,7 +16,7 @@ import type {
   TicketActionContract,
   TicketActionInput,
 } from '@/contracts/serviceRequests/ticket';
-import type { TimelineAction } from '@/logic/serviceRequests/timeline';
+import type { TicketAction } from '@/logic/serviceRequests/timeline';
 
 /** Which staff may see and change the tickets of one kind. */
 export interface TicketAccess<Row extends Ticket> {
@@ -26,7 +26,7 @@ export interface TicketAccess<Row extends Ticket> {
   /** Returns the filters that limit a list to what `actor` may read. */
   getRowFilters?: (actor: StaffActor) => object;
   /** Throws unless `actor` may take `action` on `ticket`, or read it if `action` is undefined. */
-  checkTicket?: (actor: StaffActor, ticket: Row, action?: TimelineAction) => void;
+  checkTicket?: (actor: StaffActor, ticket: Row, action?: TicketAction) => void;
 }
 
 /** Returns the chosen assignee; or the actor, who takes an unassigned ticket by responding to it. */
@@ -34,7 +34,7 @@ async function resolveAssignee(
   { db, actor, input }: StaffContext<TicketActionInput>,
   kind: TicketKind,
   ticket: Ticket,
-  action: TimelineAction,
+  action: TicketAction,
 ): Promise<Option | undefined> {
   if (input.assigneeId === undefined) {
     const takesTicket = ticket.assigneeId === null && kind.responseActions.includes(action);
@@ -51,7 +51,7 @@ async function resolveAssignee(
 
 export function defineTicketAction<Row extends Ticket>(
   { kind, workPermission, checkTicket }: TicketAccess<Row>,
-  action: TimelineAction,
+  action: TicketAction,
   contract: TicketActionContract<Row>,
   permission = workPermission,
 ): Endpoint {

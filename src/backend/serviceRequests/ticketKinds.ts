@@ -19,7 +19,7 @@ import {
   type TimeLimits,
 } from '@/logic/serviceRequests/deadlines';
 import { repairTransitions } from '@/logic/serviceRequests/repairWorkflow';
-import type { TimelineAction } from '@/logic/serviceRequests/timeline';
+import type { TicketAction } from '@/logic/serviceRequests/timeline';
 import { complaintTransitions } from '@/logic/serviceRequests/workflows';
 import type { TransitionTable } from '@/logic/transitions';
 import type { MessageKey } from '@/messages';
@@ -50,11 +50,11 @@ export interface TicketKind<Row extends Ticket = Ticket> {
   defaultLimits: TimeLimits;
   transitions: TransitionTable<string, string>;
   /** The first of these actions meets the response deadline. */
-  responseActions: TimelineAction[];
+  responseActions: TicketAction[];
   /** An assignee must hold this. */
   assigneePermission: Permission;
   /** What the reporter's inbox says when staff take an action. */
-  notificationKeys: Partial<Record<TimelineAction, MessageKey>>;
+  notificationKeys: Partial<Record<TicketAction, MessageKey>>;
 }
 
 export const repairKind: TicketKind<RepairTicket> = {

@@ -1,4 +1,4 @@
-import { recordAudit, type AuditContext } from '@/backend/audit';
+import { recordAudit, type AuditAction, type AuditContext } from '@/backend/audit';
 import type { StaffContext } from '@/backend/http/endpoint';
 import { ApiError, requireRecord, requireTransition } from '@/backend/http/errors';
 import { defineJob } from '@/backend/jobs/job';
@@ -26,7 +26,7 @@ function auditOrder(
     communityId,
     productTitle,
   }: Pick<GroupPurchaseOrder, 'id' | 'communityId' | 'productTitle'>,
-  change: { action: string; before?: object; after: object },
+  change: { action: AuditAction; before?: object; after: object },
 ): Promise<void> {
   return recordAudit(context, {
     ...change,

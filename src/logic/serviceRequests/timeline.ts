@@ -22,6 +22,8 @@ export const TIMELINE_ACTIONS = [
   'breachCompletion',
 ] as const;
 export type TimelineAction = (typeof TIMELINE_ACTIONS)[number];
+/** What a person or a job does to a ticket. A breach is only recorded. */
+export type TicketAction = Exclude<TimelineAction, `breach${string}`>;
 
 export const REPORTER_ACTIONS = ['rate', 'followUp', 'reopen', 'cancel'] as const;
 export type ReporterAction = (typeof REPORTER_ACTIONS)[number];
