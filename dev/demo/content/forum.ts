@@ -115,13 +115,16 @@ async function loadPost(
 }
 
 export async function loadForum(db: Database, demo: Demo): Promise<void> {
-  for (const [index, post] of posts.entries()) {
-    const [firstCommunity, ...otherCommunities] = demo.communities;
-    for (const community of index < posts.length - OTHER_COMMUNITY_POST_COUNT
-      ? []
-      : otherCommunities) {
-      await loadPost(db, community, faker.helpers.arrayElement(community.residents).id, post);
+  const [firstCommunity, ...otherCommunities] = demo.communities;
+  // The other communities get older copies, so that a list of all communities shows no pairs.
+  for (const community of otherCommunities.toReversed()) {
+    for (const post of posts.slice(-OTHER_COMMUNITY_POST_COUNT)) {
+      const ageDays = post.ageDays + posts[0].ageDays * demo.communities.indexOf(community);
+      const author = faker.helpers.arrayElement(community.residents);
+      await loadPost(db, community, author.id, { ...post, ageDays, status: undefined });
     }
+  }
+  for (const post of posts) {
     const author =
       post.motif === 'bicycle'
         ? getDemoResident(demo)

@@ -2,6 +2,7 @@
 
 import { useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
+import { DueDate } from '@/components/billing/DueDate';
 import { ModuleScope } from '@/components/providers/ModuleScope';
 import { Table } from '@/components/table/Table';
 import { Chip } from '@/components/ui/Chip';
@@ -39,11 +40,7 @@ export function AccountDues({ account }: { account: BillingAccount }): ReactNode
             'billingPeriod',
             {
               field: 'dueOn',
-              render: ({ dueOn, isOverdue }) => (
-                <>
-                  {dueOn} {isOverdue && <Chip tone="danger">{t('overdue')}</Chip>}
-                </>
-              ),
+              render: ({ dueOn, isOverdue }) => <DueDate dueOn={dueOn} isOverdue={isOverdue} />,
             },
             'amountCents',
             'balanceCents',

@@ -2,7 +2,7 @@
 
 import { FilePlus2, Upload } from 'lucide-react';
 import { useTranslations } from 'next-intl';
-import { parseAsStringLiteral, useQueryState } from 'nuqs';
+import { useQueryState } from 'nuqs';
 import type { ReactNode } from 'react';
 import { BillTable } from '@/components/billing/BillTable';
 import { DateInput, parseAsPeriod } from '@/components/billing/DateInput';
@@ -13,13 +13,11 @@ import { ModuleScope } from '@/components/providers/ModuleScope';
 import { Chip } from '@/components/ui/Chip';
 import { DialogButton } from '@/components/ui/DialogButton';
 import { PageHeader } from '@/components/ui/PageHeader';
-import { SegmentedControl } from '@/components/ui/SegmentedControl';
+import { useViewSwitch } from '@/components/ui/useViewSwitch';
 import { useSession } from '@/contexts/SessionContext';
 import { billApi } from '@/contracts/billing/bill';
 import { transferReportApi } from '@/contracts/billing/transferReport';
 import { useApiQuery } from '@/hooks/useApi';
-
-const tabParser = parseAsStringLiteral(['bills', 'transfers']).withDefault('bills');
 
 function TransferTabLabel(): ReactNode {
   const t = useTranslations('transferReport');
@@ -40,10 +38,14 @@ function TransferTabLabel(): ReactNode {
 export function BillScreen(): ReactNode {
   const t = useTranslations('bill');
   const { hasPermission } = useSession();
-  const [tab, setTab] = useQueryState('tab', tabParser);
+  const { view, viewSwitch } = useViewSwitch(
+    ['bills', 'transfers'],
+    (tab) => (tab === 'bills' ? t('bills') : <TransferTabLabel />),
+    { urlKey: 'tab' },
+  );
   const [period, setPeriod] = useQueryState('period', parseAsPeriod);
   const canReadTransfers = hasPermission('transferReport.read');
-  const showsTransfers = canReadTransfers && tab === 'transfers';
+  const showsTransfers = canReadTransfers && view === 'transfers';
 
   return (
     <>
@@ -62,17 +64,7 @@ export function BillScreen(): ReactNode {
         )}
       </PageHeader>
       <div className="mb-3 flex flex-wrap items-center justify-between gap-3">
-        {canReadTransfers && (
-          <SegmentedControl
-            label={t('title')}
-            value={tab}
-            onChange={setTab}
-            options={[
-              { value: 'bills', label: t('bills') },
-              { value: 'transfers', label: <TransferTabLabel /> },
-            ]}
-          />
-        )}
+        {canReadTransfers && viewSwitch}
         {!showsTransfers && (
           <DateInput
             type="month"

@@ -1,12 +1,13 @@
 'use client';
 
-import { useTranslations } from 'next-intl';
+import { useNow, useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
 import {
   BillDetailDialog,
   VoidBillDialog,
   WaiveBillDialog,
 } from '@/components/billing/BillDialogs';
+import { DueDate } from '@/components/billing/DueDate';
 import { billTones } from '@/components/billing/tones';
 import { DataTable } from '@/components/table/DataTable';
 import type { RowAction } from '@/components/table/RowActions';
@@ -14,9 +15,19 @@ import { getCounterPath, getStatementPath } from '@/constants/billing';
 import { billApi, billStatusSchema, type Bill } from '@/contracts/billing/bill';
 import { feeTypeApi } from '@/contracts/billing/feeType';
 import { buildingApi } from '@/contracts/communities/building';
+import { useSession } from '@/contexts/SessionContext';
+import { formatDay } from '@/logic/dates';
 
 export function BillTable({ billingPeriod }: { billingPeriod?: string }): ReactNode {
   const t = useTranslations();
+  const { getTimeZone } = useSession();
+  const now = useNow();
+
+  function renderDueDate({ communityId, dueOn, balanceCents }: Bill): ReactNode {
+    const isOverdue =
+      balanceCents > 0 && dueOn < formatDay(now.getTime(), getTimeZone(communityId));
+    return <DueDate dueOn={dueOn} isOverdue={isOverdue} />;
+  }
 
   function getRowActions(bill: Bill): RowAction[] {
     const isClosed = bill.balanceCents === 0;
@@ -64,7 +75,7 @@ export function BillTable({ billingPeriod }: { billingPeriod?: string }): ReactN
         'payerName',
         'name',
         'billingPeriod',
-        'dueOn',
+        { field: 'dueOn', render: renderDueDate },
         'amountCents',
         'balanceCents',
         { field: 'status', tones: billTones },

@@ -5,7 +5,9 @@ import type { RowAction } from '@/components/table/RowActions';
 import { getStatementPath } from '@/constants/billing';
 import type { Payment } from '@/contracts/billing/payment';
 
-export function usePaymentActions(): (payment: Payment) => RowAction[] {
+export function usePaymentActions({ linksToStatement = true } = {}): (
+  payment: Payment,
+) => RowAction[] {
   const t = useTranslations();
   return (payment) => [
     {
@@ -16,7 +18,7 @@ export function usePaymentActions(): (payment: Payment) => RowAction[] {
     {
       label: t('payment.statement'),
       permission: 'statement.read',
-      isHidden: !payment.apartmentId,
+      isHidden: !linksToStatement || !payment.apartmentId,
       href: getStatementPath(payment.apartmentId),
     },
     {

@@ -12,6 +12,7 @@ import { ImageField } from '@/components/form/ImageField';
 import { CommunityField } from '@/components/form/OptionFields';
 import { TextField } from '@/components/form/TextFields';
 import { ResourceScreen } from '@/components/table/ResourceScreen';
+import { FieldValue } from '@/components/ui/FieldValue';
 import { advertisementApi, placementSchema } from '@/contracts/content/advertisement';
 
 export function AdvertisementScreen(): ReactNode {
@@ -36,7 +37,13 @@ export function AdvertisementScreen(): ReactNode {
         publicationStatusColumn,
         'endsAt',
         'viewCount',
-        'clickCount',
+        {
+          field: 'clickCount',
+          render: (advertisement) =>
+            advertisement.placement !== 'lobby' && (
+              <FieldValue row={advertisement} field="clickCount" />
+            ),
+        },
       ]}
       filters={[publicationStatusFilter, { field: 'placement', values: placementSchema.options }]}
       renderFields={() => (

@@ -3,7 +3,8 @@
 import { Send } from 'lucide-react';
 import { useRouter } from 'next/navigation';
 import { useTranslations } from 'next-intl';
-import { useState, type ReactNode } from 'react';
+import { parseAsBoolean, useQueryState } from 'nuqs';
+import type { ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';
 import { targetColumn } from '@/components/content/contentColumns';
 import { TARGET_FIELD_NAMES, TargetFields } from '@/components/content/ContentFields';
@@ -86,7 +87,10 @@ function ComposeDialog({ onClose }: { onClose: () => void }): ReactNode {
 export function ResidentMessageScreen(): ReactNode {
   const t = useTranslations('residentMessage');
   const canSend = useSession().hasPermission('residentMessage.write');
-  const [isComposing, setIsComposing] = useState(false);
+  const [isComposing, setIsComposing] = useQueryState(
+    'create',
+    parseAsBoolean.withDefault(false).withOptions({ history: 'push' }),
+  );
   return (
     <>
       <PageHeader>
@@ -104,7 +108,11 @@ export function ResidentMessageScreen(): ReactNode {
           'title',
           'communityId',
           targetColumn,
-          'occupancyType',
+          {
+            field: 'occupancyType',
+            render: ({ occupancyType }) =>
+              t(occupancyType ? `values.occupancyType.${occupancyType}` : 'everyone'),
+          },
           messageStatusColumn,
           { field: 'deliveredCount', render: (message) => <MessageProgress message={message} /> },
           'authorName',

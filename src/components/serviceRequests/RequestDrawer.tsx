@@ -33,7 +33,7 @@ export function RequestLink({
     <button
       type="button"
       onClick={() => setOpenId(id)}
-      className={mergeClasses('[text-align:inherit]', className)}
+      className={mergeClasses('[text-align:inherit] align-top', className)}
     >
       {children}
     </button>

@@ -10,12 +10,13 @@ import { Card } from '@/components/ui/Card';
 import { EmptyState, QueryState } from '@/components/ui/States';
 import { paymentApi } from '@/contracts/billing/payment';
 import { useApiQuery } from '@/hooks/useApi';
+import { formatReceiptNumber } from '@/logic/billing/receiptText';
 
 const PAYMENT_COUNT = 5;
 
 export function RecentPayments({ billingAccountId }: { billingAccountId: number }): ReactNode {
   const t = useTranslations();
-  const getRowActions = usePaymentActions();
+  const getRowActions = usePaymentActions({ linksToStatement: false });
   const query = useApiQuery(paymentApi.list, { billingAccountId, pageSize: PAYMENT_COUNT });
   return (
     <ModuleScope name="payment">
@@ -29,8 +30,12 @@ export function RecentPayments({ billingAccountId }: { billingAccountId: number 
                 rows={items}
                 columns={[
                   'paidOn',
-                  'amountCents',
+                  {
+                    field: 'receiptNumber',
+                    render: ({ receiptNumber }) => formatReceiptNumber(receiptNumber),
+                  },
                   'paymentMethod',
+                  'amountCents',
                   { field: 'status', tones: paymentTones },
                 ]}
                 getRowActions={getRowActions}

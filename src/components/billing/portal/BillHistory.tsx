@@ -2,7 +2,6 @@
 
 import { Landmark, Receipt, Wallet } from 'lucide-react';
 import { useTranslations } from 'next-intl';
-import { parseAsStringLiteral, useQueryState } from 'nuqs';
 import type { ReactNode } from 'react';
 import { ReceiptView } from '@/components/billing/ReceiptView';
 import { billTones, transferTones } from '@/components/billing/tones';
@@ -11,7 +10,7 @@ import { PortalList } from '@/components/portal/PortalList';
 import { Chip } from '@/components/ui/Chip';
 import { Dialog, DialogBody } from '@/components/ui/Dialog';
 import { DialogButton } from '@/components/ui/DialogButton';
-import { SegmentedControl } from '@/components/ui/SegmentedControl';
+import { useViewSwitch } from '@/components/ui/useViewSwitch';
 import { QueryState } from '@/components/ui/States';
 import { portalBillApi } from '@/contracts/billing/portalBill';
 import { useApiQuery } from '@/hooks/useApi';
@@ -118,16 +117,11 @@ const listsByTab = { bills: BillList, payments: PaymentList, transfers: Transfer
 
 export function BillHistory(): ReactNode {
   const t = useTranslations('portalBills');
-  const [tab, setTab] = useQueryState('tab', parseAsStringLiteral(TABS).withDefault('bills'));
-  const List = listsByTab[tab];
+  const { view, viewSwitch } = useViewSwitch(TABS, (tab) => t(`tabs.${tab}`), { urlKey: 'tab' });
+  const List = listsByTab[view];
   return (
     <>
-      <SegmentedControl
-        label={t('history')}
-        value={tab}
-        onChange={setTab}
-        options={TABS.map((value) => ({ value, label: t(`tabs.${value}`) }))}
-      />
+      {viewSwitch}
       <List />
     </>
   );

@@ -126,13 +126,13 @@ export function CollectionReport(): ReactNode {
     >
       <DateInput
         type="month"
-        label={t('from')}
+        label={t('fields.fromPeriod')}
         defaultValue={view.fromPeriod}
         onChange={(fromPeriod) => setView({ fromPeriod })}
       />
       <DateInput
         type="month"
-        label={t('to')}
+        label={t('fields.toPeriod')}
         defaultValue={view.toPeriod}
         onChange={(toPeriod) => setView({ toPeriod })}
       />
@@ -148,11 +148,11 @@ export function CollectionReport(): ReactNode {
         />
       )}
       <Select
-        aria-label={t('grouping')}
+        aria-label={t('fields.groupBy')}
         value={view.groupBy}
         options={collectionGroupSchema.options.map((value) => ({
           value,
-          label: t(`groups.${value}`),
+          label: t(`values.groupBy.${value}`),
         }))}
         onChange={(groupBy) => setView({ groupBy })}
       />

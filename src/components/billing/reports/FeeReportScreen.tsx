@@ -1,13 +1,12 @@
 'use client';
 
 import { useTranslations } from 'next-intl';
-import { parseAsStringLiteral, useQueryState } from 'nuqs';
 import type { ReactNode } from 'react';
 import { ArrearsReport } from '@/components/billing/reports/ArrearsReport';
 import { CollectionReport } from '@/components/billing/reports/CollectionReport';
 import { TakingsReport } from '@/components/billing/reports/TakingsReport';
 import { PageHeader } from '@/components/ui/PageHeader';
-import { SegmentedControl } from '@/components/ui/SegmentedControl';
+import { useViewSwitch } from '@/components/ui/useViewSwitch';
 
 const TABS = ['collection', 'arrears', 'takings'] as const;
 const reportsByTab = {
@@ -18,18 +17,11 @@ const reportsByTab = {
 
 export function FeeReportScreen(): ReactNode {
   const t = useTranslations('feeReport');
-  const [tab, setTab] = useQueryState('tab', parseAsStringLiteral(TABS).withDefault('collection'));
-  const Report = reportsByTab[tab];
+  const { view, viewSwitch } = useViewSwitch(TABS, (tab) => t(`tabs.${tab}`), { urlKey: 'tab' });
+  const Report = reportsByTab[view];
   return (
     <div className="space-y-4">
-      <PageHeader>
-        <SegmentedControl
-          label={t('title')}
-          value={tab}
-          onChange={setTab}
-          options={TABS.map((value) => ({ value, label: t(`tabs.${value}`) }))}
-        />
-      </PageHeader>
+      <PageHeader>{viewSwitch}</PageHeader>
       <Report />
     </div>
   );

@@ -88,20 +88,23 @@ export function TakingsReport(): ReactNode {
     >
       <DateInput
         type="date"
-        label={t('from')}
+        label={t('fields.fromDay')}
         defaultValue={view.fromDay}
         onChange={(fromDay) => setView({ fromDay })}
       />
       <DateInput
         type="date"
-        label={t('to')}
+        label={t('fields.toDay')}
         defaultValue={view.toDay}
         onChange={(toDay) => setView({ toDay })}
       />
       <Select
-        aria-label={t('grouping')}
+        aria-label={t('fields.dateBasis')}
         value={view.dateBasis}
-        options={dateBasisSchema.options.map((value) => ({ value, label: t(`groups.${value}`) }))}
+        options={dateBasisSchema.options.map((value) => ({
+          value,
+          label: t(`values.dateBasis.${value}`),
+        }))}
         onChange={(dateBasis) => setView({ dateBasis })}
       />
     </ReportLayout>
