@@ -1,4 +1,4 @@
-import { groupBy, memoize, sumBy } from 'es-toolkit';
+import { chunk, groupBy, memoize, sumBy } from 'es-toolkit';
 import { getDatabase } from '@/backend/database';
 import type { ReadQueries } from '@/backend/http/listEndpoints';
 import type { AmountDue } from '@/contracts/billing/account';
@@ -9,7 +9,8 @@ import { listOpenBills } from '@/database/queries/billing/ledgerEntries';
 import { getCommunityToday } from '@/database/queries/communities/communities';
 import { calculateAccruedLateFee } from '@/logic/billing/settlement';
 
-const EXPORT_BATCH_SIZE = 500;
+/** Bounds the late fees that are computed without yielding to other requests. */
+const EXPORT_CHUNK_SIZE = 100;
 
 interface AccountBalance {
   billingAccountId: number | null;
@@ -58,11 +59,9 @@ export const arrearsDueQueries: ReadQueries<Arrears, ArrearsFilters> = {
   async *stream(exportPool, scope, input) {
     // Concurrent exports may hold every connection of `exportPool`.
     const db = getDatabase();
-    const batch = [];
-    for await (const account of arrearsQueries.stream(exportPool, scope, input)) {
-      batch.push(account);
-      if (batch.length === EXPORT_BATCH_SIZE) yield* await addAmountsDue(db, batch.splice(0));
+    for await (const batch of arrearsQueries.stream(exportPool, scope, input)) {
+      for (const accounts of chunk(batch, EXPORT_CHUNK_SIZE))
+        yield await addAmountsDue(db, accounts);
     }
-    yield* await addAmountsDue(db, batch);
   },
 };

@@ -138,6 +138,16 @@ describe('a reported transfer', () => {
     ]);
   });
 
+  it('shows the resident the amount and date that the cashier confirmed', async () => {
+    const { resident } = await createBilledSite();
+    const { id } = await resident.call(portalBillApi.reportTransfer, transfer);
+    const correction = { amountCents: 21000, paidOn: '2025-01-21' };
+    await admin.call(transferReportApi.confirm, { id, ...correction });
+    expect((await resident.call(portalBillApi.transfers)).items).toMatchObject([
+      { ...correction, status: 'confirmed' },
+    ]);
+  });
+
   it('posts nothing when it is rejected, and shows the resident why', async () => {
     const { site, resident } = await createBilledSite();
     const { id } = await resident.call(portalBillApi.reportTransfer, transfer);

@@ -11,12 +11,9 @@ import { transferReportQueries } from '@/database/queries/billing/transferReport
 import { transferTransitions } from '@/logic/billing/transitions';
 import { formatMoney } from '@/logic/money';
 
-interface Decision {
-  /** The amount that the resident is told about. */
-  amountCents: number;
-  paymentId?: number;
-  rejectionReason?: string;
-}
+type Decision = Partial<
+  Pick<TransferReport, 'amountCents' | 'paidOn' | 'paymentId' | 'rejectionReason'>
+>;
 
 async function reviewReport(
   context: StaffContext<{ id: number }>,
@@ -26,7 +23,7 @@ async function reviewReport(
   const { db, scope, actor, input } = context;
   const before = requireRecord(await transferReportQueries.findForUpdate(db, scope, input.id));
   const status = requireTransition(transferTransitions, before.status, action);
-  const { amountCents, ...changes } = await makeDecision(before);
+  const changes = await makeDecision(before);
   await transferReportQueries.update(db, input.id, {
     ...changes,
     status,
@@ -39,7 +36,7 @@ async function reviewReport(
     communityId,
     residentId: after.payerId,
     messageKey: `portalBills.notifications.${action}`,
-    values: { amount: formatMoney(amountCents), reason: changes.rejectionReason ?? '' },
+    values: { amount: formatMoney(after.amountCents), reason: after.rejectionReason ?? '' },
     path: PORTAL_BILLS_PATH,
   });
   await recordAudit(context, {
@@ -85,15 +82,12 @@ export const transferReportEndpoints = {
           paidOn,
           idempotencyKey: `transfer:${report.id}`,
         });
-        return { amountCents, paymentId: payment.id };
+        return { amountCents, paidOn, paymentId: payment.id };
       }),
   }),
   reject: defineEndpoint(transferReportApi.reject, {
     permission: 'transferReport.write',
     handle: (context) =>
-      reviewReport(context, 'reject', ({ amountCents }) => ({
-        amountCents,
-        rejectionReason: context.input.reason,
-      })),
+      reviewReport(context, 'reject', () => ({ rejectionReason: context.input.reason })),
   }),
 };
