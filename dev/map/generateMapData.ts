@@ -10,6 +10,9 @@ const OUTPUT_DIRECTORY = 'src/components/map/data';
 type Topology = Parameters<typeof feature>[0];
 type Settlement = Record<'name' | 'lat' | 'lng' | 'country' | 'admin1' | 'admin2', string>;
 
+/** The cities whose GeoNames name has the suffix 市 transliterated into it. */
+const latinNamesByCityId: Record<string, string> = { 420500: 'Yichang' };
+
 /** The cities for which GeoNames has no division with their GB/T 2260 code. */
 const settlementsByCityId: Record<string, string> = {
   110100: 'CN.22.Beijing',
@@ -94,7 +97,8 @@ async function listCities(settlements: Settlement[]): Promise<string[]> {
       normalizeName(name).startsWith(normalizeName(place.name)),
     );
     if (!seat && members.length === 0) return [];
-    const latinName = seat?.name ?? name.replace('Prefecture of ', '').split(' ')[0];
+    const latinName =
+      latinNamesByCityId[cityId] ?? seat?.name ?? name.replace('Prefecture of ', '').split(' ')[0];
     return `${formatPlace(latinName, seat ? [seat] : members)}|${cityId}|${chineseName}`;
   });
 }

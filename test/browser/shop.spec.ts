@@ -70,7 +70,7 @@ test('a product goes from submission to rating', async ({ admin, browser, page: 
     await drawer.getByRole('button', { name: 'Join this purchase' }).click();
     await buyer.getByLabel('Quantity').fill('3');
     await buyer.getByLabel('Mobile for delivery').fill('13800000001');
-    await expect(buyer.getByText('Total ¥414.00')).toBeVisible();
+    await expect(buyer.getByText('Total ¥414.00')).toContainText('cannot be cancelled');
     await buyer.getByRole('button', { name: 'Place order' }).click();
     await expect(drawer).toContainText('Succeeded');
   });

@@ -4,17 +4,12 @@ import { authorizeAssignment, requireAssignableRole } from '@/backend/accounts/r
 import { recordAudit } from '@/backend/audit';
 import { API_KEY_PREFIX } from '@/backend/auth/actor';
 import { generateToken, hashToken } from '@/backend/auth/tokens';
-import { encryptText } from '@/backend/encryption';
 import { closeAccountStreams } from '@/backend/events/publish';
 import { createCrudEndpoints } from '@/backend/http/crudEndpoints';
 import { defineEndpoint } from '@/backend/http/endpoint';
 import { requireRecord } from '@/backend/http/errors';
-import { apiKeyApi, cameraCloudApi } from '@/contracts/accounts/integrationKey';
+import { apiKeyApi } from '@/contracts/accounts/integrationKey';
 import { apiKeyQueries } from '@/database/queries/accounts/apiKeys';
-import {
-  cameraCloudQueries,
-  upsertCameraCloudCredentials,
-} from '@/database/queries/accounts/cameraCloudCredentials';
 import { archiveAccount, staffAccountQueries } from '@/database/queries/accounts/staffAccounts';
 
 const moduleName = 'integrationKey';
@@ -104,35 +99,6 @@ export const integrationKeyEndpoints = {
         recordName: name,
       });
       return { ...requireRecord(await apiKeyQueries.find(db, scope, id)), apiKey };
-    },
-  }),
-
-  listCameraCloud: defineEndpoint(cameraCloudApi.list, {
-    permission: 'integrationKey.read',
-    handle: ({ db, scope, input }) => cameraCloudQueries.list(db, scope, input),
-  }),
-
-  saveCameraCloud: defineEndpoint(cameraCloudApi.save, {
-    permission: 'integrationKey.write',
-    async handle(context) {
-      const { communityId, appKey, appSecret } = context.input;
-      await upsertCameraCloudCredentials(context.db, {
-        communityId,
-        appKey,
-        encryptedAppSecret: encryptText(appSecret),
-      });
-      await recordAudit(context, { moduleName, action: 'saveCameraCloud', communityId });
-    },
-  }),
-
-  deleteCameraCloud: defineEndpoint(cameraCloudApi.del, {
-    permission: 'integrationKey.write',
-    async handle(context) {
-      const { id, communityId } = requireRecord(
-        await cameraCloudQueries.find(context.db, context.scope, context.input.id),
-      );
-      await cameraCloudQueries.remove(context.db, id);
-      await recordAudit(context, { moduleName, action: 'deleteCameraCloud', communityId });
     },
   }),
 };

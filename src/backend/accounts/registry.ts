@@ -1,5 +1,6 @@
 import { accountApplicationEndpoints } from '@/backend/accounts/accountApplicationEndpoints';
 import { auditEntryEndpoints } from '@/backend/accounts/auditEntryEndpoints';
+import { cameraCloudEndpoints } from '@/backend/accounts/cameraCloudEndpoints';
 import { devicePasswordEndpoints } from '@/backend/accounts/devicePasswordEndpoints';
 import { integrationKeyEndpoints } from '@/backend/accounts/integrationKeyEndpoints';
 import { menuItemEndpoints } from '@/backend/accounts/menuItemEndpoints';
@@ -27,6 +28,7 @@ import type { EndpointGroup } from '@/backend/http/endpoint';
 export const accountEndpointGroups: EndpointGroup[] = [
   accountApplicationEndpoints,
   auditEntryEndpoints,
+  cameraCloudEndpoints,
   counterEndpoints,
   devicePasswordEndpoints,
   homeEndpoints,

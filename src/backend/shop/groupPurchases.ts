@@ -1,10 +1,11 @@
 import { recordAudit, type AuditAction, type AuditContext } from '@/backend/audit';
 import type { StaffContext } from '@/backend/http/endpoint';
 import { ApiError, requireRecord, requireTransition } from '@/backend/http/errors';
+import { forEachInTransaction } from '@/backend/jobs/forEachInTransaction';
 import { defineJob } from '@/backend/jobs/job';
 import type { GroupPurchaseOrder, OrderFields } from '@/contracts/shop/groupPurchaseOrder';
 import type { Product } from '@/contracts/shop/product';
-import { runInTransaction, type Database } from '@/database/client';
+import type { Database } from '@/database/client';
 import {
   findOrderIdByKey,
   listExpiredProductIds,
@@ -133,11 +134,9 @@ export const lapsePurchasesJob = defineJob({
   name: 'lapseGroupPurchases',
   schedule: '* * * * *',
   async handle(pool) {
-    for (const productId of await listExpiredProductIds(pool)) {
-      await runInTransaction(pool, async (db) => {
-        const product = await lockProduct(db, productId);
-        if (product.purchaseStatus === 'lapsed') await settlePurchase(db, product, 'lapsed');
-      });
-    }
+    await forEachInTransaction(pool, await listExpiredProductIds(pool), async (db, productId) => {
+      const product = await lockProduct(db, productId);
+      if (product.purchaseStatus === 'lapsed') await settlePurchase(db, product, 'lapsed');
+    });
   },
 });

@@ -1,27 +1,21 @@
 'use client';
 
 import { uniqBy } from 'es-toolkit';
-import { MonitorPlay } from 'lucide-react';
 import { useTranslations } from 'next-intl';
 import { parseAsInteger, parseAsString, parseAsStringLiteral, useQueryStates } from 'nuqs';
 import { useMemo, useState, type ReactNode } from 'react';
 import type { MapFocus } from '@/components/map/CommunityMap';
 import { LoadingNote, MapView } from '@/components/map/MapView';
-import { StatisticsGrid } from '@/components/map/StatisticsGrid';
+import { StatisticsDialog } from '@/components/map/StatisticsDialog';
 import { StatisticsList } from '@/components/map/StatisticsList';
 import { Alert } from '@/components/ui/Alert';
-import { Button } from '@/components/ui/Button';
 import { Combobox } from '@/components/ui/Combobox';
-import { Dialog, DialogBody, DialogFooter } from '@/components/ui/Dialog';
-import { DialogDragHandle } from '@/components/ui/DialogDragHandle';
 import { Logo } from '@/components/ui/Logo';
 import { SearchInput } from '@/components/ui/SearchInput';
 import { SegmentedControl } from '@/components/ui/SegmentedControl';
 import { QueryState } from '@/components/ui/States';
 import { DEFAULT_SEARCH_AREA, MAP_DETAIL_ZOOM, MAP_INITIAL_ZOOM } from '@/constants/map';
-import { DASHBOARD_PATH } from '@/constants/monitoring';
 import { HOME_PATH } from '@/constants/navigation';
-import { useSession } from '@/contexts/SessionContext';
 import { mapApi, type CommunityLocation } from '@/contracts/monitoring/map';
 import type { Option } from '@/contracts/resource';
 import { useApiQuery } from '@/hooks/useApi';
@@ -92,37 +86,6 @@ function RegionSelect({
       onSelect={(option) => onSelect(option?.id ?? null)}
       className="w-36 max-sm:grow"
     />
-  );
-}
-
-function StatisticsDialog({
-  community: { id, name, cityName, address },
-  onClose,
-}: {
-  community: CommunityLocation;
-  onClose: () => void;
-}): ReactNode {
-  const t = useTranslations();
-  return (
-    <Dialog
-      title={t('communityMap.statisticsTitle')}
-      description={[name, cityName, address].filter(Boolean).join(' · ')}
-      layout="large"
-      onClose={onClose}
-    >
-      <DialogBody>
-        <StatisticsGrid communityId={id} />
-      </DialogBody>
-      {useSession().hasPermission('monitoring.read') && (
-        <DialogFooter>
-          <Button onClick={() => window.open(`${DASHBOARD_PATH}?community=${id}`)}>
-            <MonitorPlay />
-            {t('monitoring.title')}
-          </Button>
-        </DialogFooter>
-      )}
-      <DialogDragHandle />
-    </Dialog>
   );
 }
 

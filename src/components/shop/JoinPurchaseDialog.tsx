@@ -13,13 +13,22 @@ import type { Product } from '@/contracts/shop/product';
 import { useIdempotencyKey } from '@/hooks/useIdempotencyKey';
 import { formatMoney } from '@/logic/money';
 
-function OrderTotal({ priceCents }: { priceCents: number }): ReactNode {
+function OrderTotal({
+  product: { priceCents, joinedQuantity, thresholdQuantity },
+}: {
+  product: Product;
+}): ReactNode {
   const t = useTranslations('shopCenter');
   const quantity = useWatch({ name: 'quantity' });
   const isValid =
     Number.isInteger(quantity) && quantity > 0 && Number.isSafeInteger(quantity * priceCents);
+  const isBinding = joinedQuantity + (isValid ? quantity : 0) >= thresholdQuantity;
   return (
-    <Alert>{t('total', { amount: isValid ? formatMoney(quantity * priceCents) : '–' })}</Alert>
+    <Alert>
+      {t(isBinding ? 'bindingTotal' : 'total', {
+        amount: isValid ? formatMoney(quantity * priceCents) : '–',
+      })}
+    </Alert>
   );
 }
 
@@ -52,7 +61,7 @@ export function JoinPurchaseDialog({ product }: { product: Product }): ReactNode
         isRequired
       />
       <TextAreaField name="remark" rows={2} />
-      <OrderTotal priceCents={product.priceCents} />
+      <OrderTotal product={product} />
     </FormDialog>
   );
 }

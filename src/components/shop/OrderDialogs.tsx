@@ -75,19 +75,18 @@ export function RatingDialog({ order }: { order: GroupPurchaseOrder }): ReactNod
 
 export function OrderDetailDialog({ order }: { order: GroupPurchaseOrder }): ReactNode {
   return (
-    <Dialog title={order.productTitle} layout="medium">
+    <Dialog title={order.productTitle} description={order.merchantName} layout="medium">
       <DialogBody>
         <DetailList
           record={order}
           fields={[
             { field: 'status', tones: orderStatusTones },
             'createdAt',
-            'merchantName',
+            'buyerName',
             'unitPriceCents',
             'quantity',
             'amountCents',
             'communityName',
-            'buyerName',
             'mobile',
             'address',
             'remark',

@@ -21,7 +21,7 @@ export function PointsRuleScreen(): ReactNode {
       ]}
       filters={[{ field: 'trigger', values: pointsTriggerSchema.options }]}
       getRecordName={({ trigger }) => t(`values.trigger.${trigger}`)}
-      defaultValues={{ isEnabled: true }}
+      defaultValues={{ trigger: 'onTimePayment', isEnabled: true }}
       renderFields={(rule) => (
         <>
           <CommunityField />

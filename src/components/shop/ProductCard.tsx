@@ -30,7 +30,7 @@ export function ProductCard({
           {truncateTitle(product.title)}
         </button>
         <ProductScore product={product} />
-        <div className="flex flex-wrap items-baseline justify-between gap-x-2">
+        <div className="flex flex-wrap items-baseline justify-between gap-x-2 max-sm:flex-col">
           <span className="font-heading text-lg font-bold text-danger">¥{product.price}</span>
           <span className="text-xs text-muted">
             <Eye className="mr-1 inline size-3.5 align-text-bottom" />

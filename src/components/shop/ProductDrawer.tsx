@@ -43,7 +43,6 @@ function ProductDetails({ product }: { product: Product }): ReactNode {
       <DetailList
         record={product}
         fields={[
-          'merchantName',
           'contactName',
           'mobile',
           'categoryName',
@@ -65,7 +64,7 @@ function ProductDetails({ product }: { product: Product }): ReactNode {
             key={index}
             url={getFileUrl(fileId)}
             alt={t('picture', { position: index + 1 })}
-            className="aspect-video size-auto w-full object-contain"
+            className="size-auto min-h-24 w-full"
           />
         ))}
       </section>
@@ -85,7 +84,12 @@ export function ProductDrawer({ id, onClose, renderActions }: ProductDrawerProps
   const query = useApiQuery(productApi.detail, { id });
   return (
     <ModuleScope name="product">
-      <Dialog title={query.data?.title ?? t('title')} layout="wideDrawer" onClose={onClose}>
+      <Dialog
+        title={query.data?.title ?? t('title')}
+        description={query.data?.merchantName}
+        layout="wideDrawer"
+        onClose={onClose}
+      >
         {query.error?.status === 404 ? (
           <EmptyState icon={PackageX} title={t('errors.unavailable')} />
         ) : (

@@ -8,6 +8,7 @@ import { ResourceScreen } from '@/components/table/ResourceScreen';
 import { Button } from '@/components/ui/Button';
 import { DetailList } from '@/components/ui/DetailList';
 import { DialogBody } from '@/components/ui/Dialog';
+import { useSession } from '@/contexts/SessionContext';
 import { feedbackApi, feedbackStatusSchema, type Feedback } from '@/contracts/support/feedback';
 import { useApiMutation } from '@/hooks/useApi';
 
@@ -16,6 +17,7 @@ const { add, edit, ...queueApi } = feedbackApi;
 function FeedbackDetails({ feedback }: { feedback: Feedback }): ReactNode {
   const t = useTranslations('feedback');
   const change = useApiMutation(feedbackApi.edit);
+  const canWrite = useSession().hasPermission('feedback.write');
   const isClosed = feedback.status === 'closed';
   return (
     <DialogBody>
@@ -25,12 +27,14 @@ function FeedbackDetails({ feedback }: { feedback: Feedback }): ReactNode {
         className="border-b pb-4"
       />
       <FeedbackThread feedback={feedback}>
-        <Button
-          isPending={change.isPending}
-          onClick={() => change.mutate({ ...feedback, status: isClosed ? 'open' : 'closed' })}
-        >
-          {t(isClosed ? 'reopen' : 'markClosed')}
-        </Button>
+        {canWrite && (
+          <Button
+            isPending={change.isPending}
+            onClick={() => change.mutate({ ...feedback, status: isClosed ? 'open' : 'closed' })}
+          >
+            {t(isClosed ? 'reopen' : 'markClosed')}
+          </Button>
+        )}
       </FeedbackThread>
     </DialogBody>
   );

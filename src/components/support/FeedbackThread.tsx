@@ -6,6 +6,7 @@ import { useState, type ReactNode } from 'react';
 import { Form, FormError, SubmitButton } from '@/components/form/Form';
 import { TextAreaField } from '@/components/form/TextFields';
 import { Conversation } from '@/components/support/Conversation';
+import { useSession } from '@/contexts/SessionContext';
 import { feedbackApi, type Feedback } from '@/contracts/support/feedback';
 
 export const feedbackStatusField = {
@@ -22,6 +23,8 @@ export function FeedbackThread({
   children?: ReactNode;
 }): ReactNode {
   const t = useTranslations('feedback');
+  const { user, hasPermission } = useSession();
+  const canReply = feedback.accountId === user.id || hasPermission('feedback.write');
   // A new key empties the form.
   const [sentCount, setSentCount] = useState(0);
   return (
@@ -32,24 +35,26 @@ export function FeedbackThread({
           ...feedback.replies,
         ]}
       />
-      <Form
-        key={sentCount}
-        contract={feedbackApi.reply}
-        defaultValues={{ feedbackId: feedback.id }}
-        successMessage={t('replySent')}
-        onSuccess={() => setSentCount(sentCount + 1)}
-        className="space-y-3"
-      >
-        <TextAreaField name="content" label={t('yourReply')} />
-        <FormError />
-        <div className="flex flex-wrap justify-end gap-2">
-          {children}
-          <SubmitButton>
-            <Send />
-            {t('sendReply')}
-          </SubmitButton>
-        </div>
-      </Form>
+      {canReply && (
+        <Form
+          key={sentCount}
+          contract={feedbackApi.reply}
+          defaultValues={{ feedbackId: feedback.id }}
+          successMessage={t('replySent')}
+          onSuccess={() => setSentCount(sentCount + 1)}
+          className="space-y-3"
+        >
+          <TextAreaField name="content" label={t('yourReply')} />
+          <FormError />
+          <div className="flex flex-wrap justify-end gap-2">
+            {children}
+            <SubmitButton>
+              <Send />
+              {t('sendReply')}
+            </SubmitButton>
+          </div>
+        </Form>
+      )}
     </>
   );
 }
