@@ -3,6 +3,8 @@ import { defineConfig } from 'vitest/config';
 export default defineConfig({
   resolve: { tsconfigPaths: true },
   test: {
+    // Importing the backend takes longer than most test files run, so a worker imports it once.
+    isolate: false,
     projects: [
       {
         extends: true,

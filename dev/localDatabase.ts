@@ -32,7 +32,7 @@ The default DATABASE_URL is ${DEFAULT_DATABASE_URL}`;
 }
 
 /** Runs `work` on the maintenance database of the server that `databaseUrl` names. */
-async function runOnServer(
+export async function runOnServer(
   databaseUrl: string,
   work: (sql: SqlClient, databaseName: string) => Promise<unknown>,
 ): Promise<void> {

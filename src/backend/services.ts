@@ -9,15 +9,18 @@ export interface Services {
   paymentGateway: PaymentGateway;
 }
 
-const registry = getSingleton<Partial<Services>>('services', () => ({}));
+function getRegistry(): Partial<Services> {
+  return getSingleton('services', () => ({}));
+}
 
 /** Registers `services`, except those that an entry point has already handed in. */
 export function registerServices(services: Partial<Services>): void {
+  const registry = getRegistry();
   Object.assign(registry, { ...services, ...registry });
 }
 
 export function getService<Name extends keyof Services>(name: Name): Services[Name] {
-  const service = registry[name];
+  const service = getRegistry()[name];
   if (!service) throw new Error(`Service "${name}" is not registered; call registerServices first`);
   return service;
 }

@@ -10,13 +10,13 @@ import { fileApi } from '@/contracts/files';
 import { residentLinkApi } from '@/contracts/portal/residentLink';
 import { residentSessionApi, type Household } from '@/contracts/portal/session';
 import { addDays, formatDay } from '@/logic/dates';
-import { loadDemoData } from '@dev/demo/loadDemoData';
 import { TEST_RESIDENT_CONTACT } from '@dev/testLogins';
 import type { ApiClient } from '@test/support/apiClient';
 import { createStaffClient } from '@test/support/inProcess';
 import { createSite } from '@test/support/records';
 import { createResidentClient } from '@test/support/residentClient';
 import { createSampleInput, isIdField } from '@test/support/sampleInput';
+import { openDemoDatabase } from '@test/support/testDatabase';
 
 // The demo resident has records in every part of the portal. A neighbour, and then the next owner
 // of the same apartment, send each call the ids that the demo resident sees. Unless the call is
@@ -141,7 +141,7 @@ async function createNextOwner() {
 }
 
 beforeAll(async () => {
-  await loadDemoData(getDatabase());
+  await openDemoDatabase();
   // No record that a test creates may get one of the ids that the tests send.
   await sql`
     SELECT setval(oid, 1000000) FROM pg_class WHERE relkind = 'S' AND relnamespace = 'public'::regnamespace

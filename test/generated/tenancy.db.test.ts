@@ -10,14 +10,14 @@ import { fileApi } from '@/contracts/files';
 import { systemApi } from '@/contracts/system';
 import { holdsAnyPermission } from '@/logic/holdsAnyPermission';
 import { getDefaultPermissions } from '@/logic/permissions';
-import { loadDemoData } from '@dev/demo/loadDemoData';
 import type { ApiClient } from '@test/support/apiClient';
 import { openEventStream } from '@test/support/eventStream';
 import { createStaffClient } from '@test/support/inProcess';
 import { createSampleInput, isIdField } from '@test/support/sampleInput';
+import { openDemoDatabase } from '@test/support/testDatabase';
 
 // The outsider manages an empty community, so every small id belongs to someone else. Each read
-// must answer the same before and after the demo data is loaded, and no write may touch that data.
+// must answer the same with and without the demo data, and no write may touch that data.
 
 const OUTSIDER_ID = 1_000_000;
 const FOREIGN_IDS = [1, 2, 5];
@@ -97,23 +97,24 @@ async function protectForeignRows() {
     .execute(getDatabase());
 }
 
-beforeAll(async () => {
+/** Creates the same community and manager in any database. */
+async function createOutsider() {
   const db = getDatabase();
-  await db
-    .insertInto('communities')
-    .values({ id: OUTSIDER_ID, name: 'Empty', cityId: 330100 })
-    .execute();
-  await sql`ALTER TABLE "staffAccounts" ALTER id RESTART WITH ${sql.lit(OUTSIDER_ID)}`.execute(db);
-  outsider = await createStaffClient(roleIds.manager, [OUTSIDER_ID]);
-  await sql`ALTER TABLE "staffAccounts" ALTER id RESTART WITH 1`.execute(db);
-
-  for (const contract of reads) repliesWithoutData.set(contract, await readReplies(contract));
-  await loadDemoData(db);
-  // Records that the outsider creates must not get small ids.
+  // The outsider's records must not get small ids.
   await sql`
-    SELECT setval(oid, ${sql.lit(OUTSIDER_ID)}) FROM pg_class
+    SELECT setval(oid, ${sql.lit(OUTSIDER_ID)}, false) FROM pg_class
     WHERE relkind = 'S' AND relnamespace = 'public'::regnamespace
   `.execute(db);
+  await db.insertInto('communities').values({ name: 'Empty', cityId: 330100 }).execute();
+  return createStaffClient(roleIds.manager, [OUTSIDER_ID], 'outsider');
+}
+
+beforeAll(async () => {
+  outsider = await createOutsider();
+
+  for (const contract of reads) repliesWithoutData.set(contract, await readReplies(contract));
+  await openDemoDatabase();
+  outsider = await createOutsider();
   await protectForeignRows();
 });
 

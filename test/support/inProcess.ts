@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { mapValues } from 'es-toolkit';
 import { createStaffAccount } from '@/backend/accounts/staffAccounts';
 import { getDatabase } from '@/backend/database';
 import { endpoints } from '@/backend/http/registry';
@@ -16,10 +17,11 @@ const routes = endpoints.map((endpoint) => ({
 /** Sends a request straight to its endpoint, without a server. */
 export const sendInProcess: Transport = (path, init) => {
   const request = new Request(`http://localhost/api/${path}`, init);
+  const { pathname } = new URL(request.url);
   for (const { endpoint, pattern } of routes) {
-    const match = pattern.exec(new URL(request.url).pathname);
+    const match = pattern.exec(pathname);
     if (match && endpoint.contract.method === request.method) {
-      return endpoint.serve(request, { ...match.groups });
+      return endpoint.serve(request, mapValues({ ...match.groups }, decodeURIComponent));
     }
   }
   throw new Error(`No registered endpoint serves ${request.method} ${path}`);
@@ -31,8 +33,8 @@ export const anonymous = new ApiClient(sendInProcess);
 export async function createStaffClient(
   roleId: number = roleIds.administrator,
   communityIds: number[] = [],
+  username: string = randomUUID(),
 ) {
-  const username = randomUUID();
   await createStaffAccount(getDatabase(), {
     username,
     password: TEST_PASSWORD,

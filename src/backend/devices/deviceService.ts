@@ -7,10 +7,13 @@ import { terminalAdapter } from '@/backend/devices/adapters/terminalAdapter';
 import { startDispatcher } from '@/backend/devices/dispatcher';
 import { getSingleton } from '@/backend/singleton';
 
-const connections = getSingleton<{ broker?: BrokerConnection }>('deviceConnections', () => ({}));
+function getConnections(): { broker?: BrokerConnection } {
+  return getSingleton('deviceConnections', () => ({}));
+}
 
 export function findBrokerConnection(): BrokerConnection | undefined {
-  return connections.broker?.isConnected() ? connections.broker : undefined;
+  const { broker } = getConnections();
+  return broker?.isConnected() ? broker : undefined;
 }
 
 /** Connects this process to the devices. Returns the function that disconnects it. */
@@ -26,7 +29,7 @@ export async function startDeviceService(
       faceTerminal: terminalAdapter,
       mqttController: createControllerAdapter(broker),
     });
-    connections.broker = broker;
+    getConnections().broker = broker;
     const stopFeed = mqttUrl ? startBrokerFeed(db, mqttUrl) : undefined;
     return async () => {
       await Promise.all([stopDispatcher(), stopFeed?.()]);

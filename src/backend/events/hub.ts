@@ -11,10 +11,9 @@ export interface Subscriber {
   close(): void;
 }
 
-const hub = getSingleton<{ subscribers: Set<Subscriber>; listener?: Promise<unknown> }>(
-  'eventHub',
-  () => ({ subscribers: new Set() }),
-);
+function getHub(): { subscribers: Set<Subscriber>; listener?: Promise<unknown> } {
+  return getSingleton('eventHub', () => ({ subscribers: new Set() }));
+}
 
 export function encodeMessage(message: PushMessage): Uint8Array {
   return Buffer.from(`data: ${JSON.stringify(message)}\n\n`);
@@ -29,23 +28,24 @@ function isRecipient(actor: StaffActor, { message, permission, accountIds }: Pus
 }
 
 export function closeEventStreams(accountIds: number[] | 'all' = 'all'): void {
-  for (const subscriber of hub.subscribers) {
+  for (const subscriber of getHub().subscribers) {
     if (accountIds === 'all' || accountIds.includes(subscriber.actor.accountId)) subscriber.close();
   }
 }
 
 function dispatchPayload(text: string): void {
-  if (hub.subscribers.size === 0) return;
+  if (getHub().subscribers.size === 0) return;
   const payload: ChannelPayload = JSON.parse(text);
   if ('changedAccountIds' in payload) return closeEventStreams(payload.changedAccountIds);
   const frame = encodeMessage(payload.message);
-  for (const subscriber of hub.subscribers) {
+  for (const subscriber of getHub().subscribers) {
     if (isRecipient(subscriber.actor, payload)) subscriber.send(frame);
   }
 }
 
 /** Resolves when this process's one LISTEN connection is open. */
 export async function startListening(): Promise<void> {
+  const hub = getHub();
   // After a reconnection, events were missed; a closed stream makes its client reload its data.
   hub.listener ??= getSqlClient().listen(EVENT_CHANNEL, dispatchPayload, () => closeEventStreams());
   try {
@@ -58,6 +58,7 @@ export async function startListening(): Promise<void> {
 
 /** Returns the function that unsubscribes; it returns false if it has been called before. */
 export function addSubscriber(subscriber: Subscriber): () => boolean {
-  hub.subscribers.add(subscriber);
-  return () => hub.subscribers.delete(subscriber);
+  const { subscribers } = getHub();
+  subscribers.add(subscriber);
+  return () => subscribers.delete(subscriber);
 }

@@ -10,17 +10,17 @@ import { residentApi, type Resident } from '@/contracts/communities/resident';
 import { countersContract } from '@/contracts/home/counters';
 import { homeApi } from '@/contracts/home/home';
 import { searchContract } from '@/contracts/home/search';
-import { loadDemoData } from '@dev/demo/loadDemoData';
 import { TEST_PASSWORD, testLogins, type TestUsername } from '@dev/testLogins';
 import type { ApiClient } from '@test/support/apiClient';
 import { anonymous, sendInProcess } from '@test/support/inProcess';
 import { createCommunity } from '@test/support/records';
+import { openDemoDatabase } from '@test/support/testDatabase';
 
 const usernames = Object.keys(testLogins) as TestUsername[];
 const clients = {} as Record<TestUsername, ApiClient>;
 
 beforeAll(async () => {
-  await loadDemoData(getDatabase());
+  await openDemoDatabase();
   for (const username of usernames) {
     clients[username] = await anonymous.signIn(username, TEST_PASSWORD);
   }

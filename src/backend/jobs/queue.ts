@@ -7,8 +7,6 @@ import type { Database } from '@/database/client';
 
 const DEFAULT_RETRY_LIMIT = 10;
 
-const createdQueueNames = getSingleton('createdQueueNames', () => new Set<string>());
-
 export function getJobClient(): PgBoss {
   return getSingleton('jobClient', () => {
     const client = new PgBoss({
@@ -23,6 +21,7 @@ export function getJobClient(): PgBoss {
 
 /** Starts the client and creates the queue of `job`, once in each process. */
 export async function ensureQueue(job: Job<unknown>): Promise<void> {
+  const createdQueueNames = getSingleton('createdQueueNames', () => new Set<string>());
   if (createdQueueNames.has(job.name)) return;
   const client = await getJobClient().start();
   await client.createQueue(job.name, {

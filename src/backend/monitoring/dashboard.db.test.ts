@@ -11,10 +11,10 @@ import { residentApi } from '@/contracts/communities/resident';
 import { deviceAlertApi } from '@/contracts/devices/deviceAlert';
 import { dashboardApi } from '@/contracts/monitoring/dashboard';
 import { formatDay } from '@/logic/dates';
-import { loadDemoData } from '@dev/demo/loadDemoData';
 import type { ApiClient } from '@test/support/apiClient';
 import { createStaffClient } from '@test/support/inProcess';
 import { listDefaultHolders } from '@test/support/permissionTable';
+import { openDemoDatabase } from '@test/support/testDatabase';
 
 const communityId = 1;
 const TICKET = { communityId, source: 'staff', description: 'Broken lamp' } as const;
@@ -36,7 +36,7 @@ const getList = (key: string, filters = '') =>
 const getListCount = async (key: string, filters = '') => (await getList(key, filters)).totalCount;
 
 beforeAll(async () => {
-  await loadDemoData(getDatabase());
+  await openDemoDatabase();
   admin = await createStaffClient();
 });
 

@@ -18,12 +18,12 @@ const COMMAND_CHANNEL = 'gatehouse_camera_commands';
 /** A camera's own request timeout must be longer than this. */
 const POLL_TIMEOUT_MS = 3000;
 
-const listener = getSingleton<{ emitter: EventEmitter; connection?: Promise<unknown> }>(
-  'cameraCommandListener',
-  () => ({ emitter: new EventEmitter().setMaxListeners(0) }),
-);
-
-async function listenForCommands(): Promise<void> {
+/** Returns the emitter whose event names are the payloads of `COMMAND_CHANNEL`. */
+async function listenForCommands(): Promise<EventEmitter> {
+  const listener = getSingleton<{ emitter: EventEmitter; connection?: Promise<unknown> }>(
+    'cameraCommandListener',
+    () => ({ emitter: new EventEmitter().setMaxListeners(0) }),
+  );
   listener.connection ??= getSqlClient()
     .listen(COMMAND_CHANNEL, (communityId) => listener.emitter.emit(communityId))
     .catch((error) => {
@@ -31,19 +31,20 @@ async function listenForCommands(): Promise<void> {
       throw error;
     });
   await listener.connection;
+  return listener.emitter;
 }
 
 /** Resolves when `device` may have a command, or after `POLL_TIMEOUT_MS`. */
 export async function waitForCommand(db: Database, device: CallingDevice): Promise<void> {
-  await listenForCommands();
+  const emitter = await listenForCommands();
   const controller = new AbortController();
   const stopWaiting = (): void => controller.abort();
-  listener.emitter.on(String(device.communityId), stopWaiting);
+  emitter.on(String(device.communityId), stopWaiting);
   try {
     if (await hasCameraCommand(db, device.id)) return;
     await setTimeout(POLL_TIMEOUT_MS, undefined, { signal: controller.signal }).catch(noop);
   } finally {
-    listener.emitter.off(String(device.communityId), stopWaiting);
+    emitter.off(String(device.communityId), stopWaiting);
   }
 }
 

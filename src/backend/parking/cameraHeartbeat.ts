@@ -13,8 +13,6 @@ import { takeOpenRequest } from '@/database/queries/parking/parkingLanes';
 /** A heartbeat this soon after the last reply is a comet poll; timed ones are 5 s or more apart. */
 const MAX_POLL_GAP_MS = 1000;
 
-const replyTimesByDeviceId = getSingleton('cameraReplyTimes', () => new Map<number, number>());
-
 /**
  * Replies to a plate camera's heartbeat with its pending commands. A comet poll is held until there
  * is a command, because the camera repeats it as soon as it has a reply.
@@ -30,6 +28,7 @@ export async function answerCameraHeartbeat({
     callbackKey,
     serialNumber,
   });
+  const replyTimesByDeviceId = getSingleton('cameraReplyTimes', () => new Map<number, number>());
   const isPoll = Date.now() - (replyTimesByDeviceId.get(device.id) ?? 0) < MAX_POLL_GAP_MS;
   await (isPoll ? waitForCommand(db, device) : touchDevice(db, device.id, { ipAddress }));
   // A command in a reply to a closed connection would be lost.
