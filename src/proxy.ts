@@ -6,9 +6,22 @@ import { DASHBOARD_PATH } from '@/constants/monitoring';
 import { publicPaths } from '@/constants/navigation';
 import { createLoginPath, isWithinPath } from '@/logic/paths';
 
+function isDecodable(pathname: string): boolean {
+  try {
+    decodeURIComponent(pathname);
+    return true;
+  } catch {
+    return false;
+  }
+}
+
 /** Sends a visitor without a session cookie to sign in, and sets each page's security headers. */
 export async function proxy(request: NextRequest): Promise<NextResponse> {
   const { pathname, search } = request.nextUrl;
+  // Next.js answers 500 when it cannot decode a dynamic segment.
+  if (!isDecodable(pathname)) return new NextResponse('Bad Request', { status: 400 });
+  if (pathname.startsWith('/api/')) return NextResponse.next();
+
   const isPublic = publicPaths.some((publicPath) => isWithinPath(pathname, publicPath));
   if (!isPublic && !request.cookies.has(cookieNames.session)) {
     return NextResponse.redirect(new URL(createLoginPath(pathname + search), request.url));
@@ -32,5 +45,5 @@ export async function proxy(request: NextRequest): Promise<NextResponse> {
   });
 }
 
-// On /api the proxy would cost throughput and cut uploads at 10 MB.
-export const config = { matcher: '/((?!api/|_next/|__nextjs|icon.svg).*)' };
+// On /api the proxy would cost throughput and cut uploads at 10 MB, so it sees only escaped paths.
+export const config = { matcher: ['/((?!api/|_next/|__nextjs|icon.svg).*)', '/api/(.*%.*)'] };

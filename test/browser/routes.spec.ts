@@ -1,7 +1,10 @@
 import { expect } from '@playwright/test';
+import { headerNames } from '@/constants/http';
+import { auditEntryApi } from '@/contracts/accounts/auditEntry';
 import { systemApi } from '@/contracts/system';
 import { TEST_PASSWORD } from '@dev/testLogins';
 import { test } from '@test/support/browser';
+import { createCommunity } from '@test/support/records';
 
 test('a route serves each documented endpoint and asks an anonymous caller to sign in', async ({
   admin,
@@ -25,3 +28,24 @@ test('the session calls also answer at the path of the specification', async ({ 
   });
   expect(await response.json()).toMatchObject({ code: 200, data: { token: expect.any(String) } });
 });
+
+test('the audit log ignores a client address that no configured proxy has forwarded', async ({
+  admin,
+}) => {
+  const { id: communityId } = await createCommunity(
+    admin.withHeaders({
+      'X-Forwarded-For': '203.0.113.7',
+      [headerNames.clientAddress]: '203.0.113.7',
+    }),
+  );
+  expect((await admin.call(auditEntryApi.list, { communityId })).items).toMatchObject([
+    { ipAddress: '127.0.0.1' },
+  ]);
+});
+
+// The generated tests call the endpoints without Next.js, which decodes the path.
+for (const segment of ['a%00b', '%E0%A4%A', '%ED%A0%80']) {
+  test(`the path segment ${segment} is refused`, async ({ request }) => {
+    expect((await request.get(`/api/player/${segment}/program`)).status()).toBe(400);
+  });
+}

@@ -5,7 +5,14 @@ import type { Transport } from '@test/support/apiClient';
 export function createFakePaymentGateway(transport: Transport, secret: string) {
   const signLines = (...lines: unknown[]) =>
     createHmac('sha256', secret).update(lines.join('\n')).digest('hex');
+  const sendSigned = (path: string, init?: RequestInit, signedBody = init?.body) =>
+    transport(path, {
+      ...init,
+      headers: { ...init?.headers, 'X-Payment-Signature': signLines('notification', signedBody) },
+    });
   return {
+    sendSigned,
+
     /** Checks a checkout address as the payment page would, and returns the notification of its payment. */
     completeCheckout(checkoutUrl: string) {
       const { checkoutId, amountCents, notifyUrl, returnUrl, signature } = Object.fromEntries(
@@ -19,14 +26,15 @@ export function createFakePaymentGateway(transport: Transport, secret: string) {
 
     /** Returns the status of the reply. The signature covers `signedNotification`. */
     async sendNotification(notification: object, signedNotification = notification) {
-      const response = await transport('order/notify', {
-        method: 'POST',
-        headers: {
-          'Content-Type': 'application/json',
-          'X-Payment-Signature': signLines('notification', JSON.stringify(signedNotification)),
+      const response = await sendSigned(
+        'order/notify',
+        {
+          method: 'POST',
+          headers: { 'Content-Type': 'application/json' },
+          body: JSON.stringify(notification),
         },
-        body: JSON.stringify(notification),
-      });
+        JSON.stringify(signedNotification),
+      );
       return response.status;
     },
   };

@@ -2,7 +2,7 @@ import { memoize } from 'es-toolkit';
 import * as z from 'zod';
 import type { Contract } from '@/contracts/contract';
 
-type JsonSchema = z.core.JSONSchema.JSONSchema;
+export type JsonSchema = z.core.JSONSchema.JSONSchema;
 
 export interface SampleOptions {
   /** Returns the value of a field such as `id` or `buildingId`. */
@@ -58,7 +58,7 @@ function createSample(schema: JsonSchema, fieldName: string, options: SampleOpti
   }
 }
 
-const getInputSchema = memoize((contract: Contract) =>
+export const getInputSchema = memoize((contract: Contract) =>
   z.toJSONSchema(contract.input, { io: 'input', unrepresentable: 'any' }),
 );
 
