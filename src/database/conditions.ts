@@ -60,6 +60,11 @@ export function containsKeyword(columns: readonly string[], keyword?: string): C
   return matchesAny(columns.map((column) => containsText(column, keyword)));
 }
 
+/** Most mobile numbers contain any given digit. */
+export function matchesMostResidents(keyword: string): boolean {
+  return /^\d$/.test(keyword);
+}
+
 /**
  * Searches a lower-case text column of a large table. One community is scanned through its
  * covering index; a wider scope uses the column's GIN index on `"listSearchGrams"`.
@@ -71,10 +76,11 @@ export function matchesSearchText(
 ): Condition {
   if (!keyword) return ALWAYS_TRUE;
   const text = keyword.toLowerCase();
+  const pattern = createContainsPattern(text);
   // The subquery hides the pattern from the planner, which would otherwise plan each search anew.
-  const hasText = sql<SqlBool>`${sql.ref(column)} LIKE (SELECT ${createContainsPattern(text)}::text)`;
-  // Most mobile numbers contain any given digit, so the index would exclude few rows.
-  if (scope !== 'all' || /^\d$/.test(text)) return hasText;
+  if (scope !== 'all') return sql`${sql.ref(column)} LIKE (SELECT ${pattern}::text)`;
+  const hasText = sql<SqlBool>`${sql.ref(column)} LIKE ${pattern}`;
+  if (matchesMostResidents(text)) return hasText;
   return sql`"listSearchGrams"(${sql.ref(column)}) @> "listSearchGrams"(${text}) AND ${hasText}`;
 }
 

@@ -13,7 +13,9 @@ type Counted<Row> = Row & { totalCount: number };
 type Sort = Required<Pick<ListInput, 'sortBy' | 'sortOrder'>>;
 
 /** Up to this many matches are buffered, so that one scan both counts and sorts them. */
-export const MAX_BUFFERED_ROW_COUNT = 50_000;
+export const MAX_BUFFERED_ROW_COUNT = 250_000;
+/** The limit without a search, where a second scan is cheap. */
+const MAX_BUFFERED_FILTER_ROW_COUNT = 20_000;
 
 export interface RecordOrder {
   idColumn: string;
@@ -69,19 +71,22 @@ function selectCount<Row>(
   return storedCount ?? sql`${matches.clearSelect().select(sql`count(*)`.as('count'))}`;
 }
 
-/** Finds the page by id and sort key, so that joins and subqueries run only for its own rows. */
+/**
+ * Finds the page by id and sort key, so that joins and subqueries run only for its own rows. With
+ * `bufferSize`, a `totalCount` above it means that the result is incomplete.
+ */
 function fetchByKeys<Row>(
   db: Database,
   input: ListInput,
   source: PageSource<Row>,
-  { isBuffered }: { isBuffered: boolean },
+  bufferSize?: number,
 ): Promise<Counted<Row>[]> {
   const { sortBy } = getSort(source, input);
   const matches = source.selectMatches(db);
   const keys = (db.selectFrom(matches.as('matches')) as Query<unknown>)
     .select(sortBy === 'id' ? ['id'] : ['id', sortBy])
-    .$if(isBuffered, (query) => query.limit(sql.lit(MAX_BUFFERED_ROW_COUNT + 1)));
-  const count = isBuffered ? sql`count(*) OVER ()` : selectCount(matches, source);
+    .$if(Boolean(bufferSize), (query) => query.limit(sql.lit(bufferSize! + 1)));
+  const count = bufferSize ? sql`count(*) OVER ()` : selectCount(matches, source);
   const page = selectPage(
     (db.selectFrom(keys.as('keys')) as Query<unknown>).select([
       'id as pageRowId',
@@ -107,10 +112,15 @@ export function fetchPage<Row>(
   input: ListInput,
   source: PageSource<Row>,
 ): Promise<Counted<Row>[]> {
+  const isFilteredWidely = scope === 'all' && hasFilters(input);
   // No index returns these in order, so a scan for the page may be as long as the count's.
-  const mayBeSparse = Boolean(input.keyword) || (Array.isArray(scope) && scope.length > 1);
+  const mayBeSparse =
+    Boolean(input.keyword) ||
+    (Array.isArray(scope) && scope.length > 1) ||
+    (isFilteredWidely && !source.storedCount);
+  // Each table has an index for its default order within a community, and its primary key across them.
   const hasIndexOrder =
-    scope !== 'all' || (!hasFilters(input) && getSort(source, input).sortBy === 'id');
+    !input.sortBy && !isFilteredWidely && !(scope === 'all' && source.defaultSort);
   if (input.offset === 0 && hasIndexOrder && !mayBeSparse) {
     const matches = source.selectMatches(db);
     const records = matches.select(selectCount(matches, source).as('totalCount'));
@@ -118,10 +128,12 @@ export function fetchPage<Row>(
   }
 
   return runScopedRead(db, scope, async (db) => {
-    if (mayBeSparse && input.offset < MAX_BUFFERED_ROW_COUNT) {
-      const rows = await fetchByKeys(db, input, source, { isBuffered: true });
-      if (rows.length === 0 || rows[0].totalCount <= MAX_BUFFERED_ROW_COUNT) return rows;
+    const bufferSize =
+      input.keyword || scope !== 'all' ? MAX_BUFFERED_ROW_COUNT : MAX_BUFFERED_FILTER_ROW_COUNT;
+    if (mayBeSparse && input.offset < bufferSize) {
+      const rows = await fetchByKeys(db, input, source, bufferSize);
+      if (rows.length === 0 || rows[0].totalCount <= bufferSize) return rows;
     }
-    return fetchByKeys(db, input, source, { isBuffered: false });
+    return fetchByKeys(db, input, source);
   });
 }

@@ -1,5 +1,5 @@
 import { sql } from 'kysely';
-import { beforeAll, describe, expect, it } from 'vitest';
+import { describe, expect, it } from 'vitest';
 import { getDatabase } from '@/backend/database';
 import { MAX_BUFFERED_ROW_COUNT } from '@/database/recordPages';
 import { createRecordQueries } from '@/database/recordQueries';
@@ -8,9 +8,16 @@ import type { CommunityScope } from '@/logic/scope';
 const ROW_COUNT = MAX_BUFFERED_ROW_COUNT + 10;
 const NAMES = ['Acme Doors', 'ÁLVAREZ Hijos', '张伟 A1', '100% Steel', 'snake_case'];
 
+// Communities 1 and 2 share the numbered rows, and community 3 has the named ones.
+const rows = sql<{ id: number; communityId: number; name: string }>`(
+  SELECT n AS id, 1 + n % 2 AS "communityId", '#' || n AS name FROM generate_series(1, ${ROW_COUNT}::integer) AS n
+  UNION ALL
+  SELECT ${ROW_COUNT} + n, 3, name FROM unnest(${NAMES}::text[]) WITH ORDINALITY AS names (name, n)
+)`;
+
 const queries = createRecordQueries({
   table: 'suppliers',
-  select: (db) => db.selectFrom('suppliers').selectAll(),
+  select: (db) => db.selectFrom(rows.as('suppliers')).select(['id', 'name']),
   searchColumns: ['name'],
 });
 
@@ -18,23 +25,6 @@ async function listNames(scope: CommunityScope, input: object) {
   const page = await queries.list(getDatabase(), scope, { offset: 0, pageSize: 2, ...input });
   return { names: page.items.map(({ name }) => name), totalCount: page.totalCount };
 }
-
-beforeAll(async () => {
-  const db = getDatabase();
-  await db
-    .insertInto('communities')
-    .values([1, 2, 3].map((id) => ({ id, name: `Garden ${id}`, cityId: 330100 })))
-    .execute();
-  await sql`
-    INSERT INTO suppliers ("communityId", name)
-    SELECT 1 + n % 2, '#' || n FROM generate_series(1, ${ROW_COUNT}::integer) AS n
-  `.execute(db);
-  await db
-    .insertInto('suppliers')
-    .values(NAMES.map((name) => ({ communityId: 3, name })))
-    .execute();
-  await sql`ANALYZE suppliers`.execute(db);
-});
 
 it.each([
   ['aCME d', 'Acme Doors'],

@@ -61,6 +61,7 @@ export const arrearsQueries = createRecordQueries({
         ...accountTotals,
         'debtCents as balanceCents',
         'accountDebts.id',
+        'accountDebts.id as billingAccountId',
         'accountDebts.communityId',
         'remindedOn',
         'apartmentId',

@@ -107,7 +107,8 @@ export async function getOpeningBalances(
 ): Promise<Map<string, number>> {
   const { rows } = await sql<{ idempotencyKey: string; balanceCents: number }>`
     SELECT "idempotencyKey", "amountCents" AS "balanceCents" FROM bills
-    WHERE "communityId" = ${communityId} AND kind = 'openingDebt' AND status <> 'void'
+    WHERE "communityId" = ${communityId} AND "idempotencyKey" IS NOT NULL
+      AND kind = 'openingDebt' AND status <> 'void'
     UNION ALL
     SELECT "idempotencyKey", -"amountCents" FROM payments
     WHERE "communityId" = ${communityId} AND "paymentMethod" = 'openingCredit' AND "refundedCents" < "amountCents"

@@ -1,3 +1,4 @@
+import type { NotNull } from 'kysely';
 import type { TransferReportFilters } from '@/contracts/billing/transferReport';
 import { matchesFilters } from '@/database/conditions';
 import { createRecordQueries } from '@/database/recordQueries';
@@ -14,9 +15,9 @@ export const transferReportQueries = createRecordQueries({
   ) =>
     db
       .selectFrom('transferReports')
-      .innerJoin('billingAccounts', 'billingAccounts.id', 'billingAccountId')
-      .innerJoin('apartments', 'apartments.id', 'apartmentId')
-      .innerJoin('residents', 'residents.id', 'payerId')
+      .leftJoin('billingAccounts', 'billingAccounts.id', 'billingAccountId')
+      .leftJoin('apartments', 'apartments.id', 'apartmentId')
+      .leftJoin('residents', 'residents.id', 'payerId')
       .selectAll('transferReports')
       .select([
         'apartments.id as apartmentId',
@@ -24,6 +25,12 @@ export const transferReportQueries = createRecordQueries({
         'residents.id as payerId',
         'residents.name as payerName',
       ])
+      .$narrowType<{
+        apartmentId: NotNull;
+        apartmentLabel: NotNull;
+        payerId: NotNull;
+        payerName: NotNull;
+      }>()
       .where(
         matchesFilters({ 'transferReports.status': status, billingAccountId, idempotencyKey }),
       ),

@@ -11,6 +11,7 @@ import {
   isInScope,
   matchesAny,
   matchesFilters,
+  matchesMostResidents,
   matchesSearchText,
 } from '@/database/conditions';
 import { selectToday } from '@/database/queries/access/today';
@@ -18,13 +19,15 @@ import { createRecordQueries } from '@/database/recordQueries';
 import { parseApartmentShorthand } from '@/logic/communities/apartmentNumbers';
 import type { CommunityScope } from '@/logic/scope';
 
+const currentOccupancies = sql`occupancies WHERE "apartmentId" = apartments.id AND "movedOutAt" IS NULL`;
+
 const occupancyStatus = sql<OccupancyStatus>`(
   SELECT CASE
     WHEN count(*) = 0 THEN 'vacant'
     WHEN bool_or("occupancyType" = 'tenant') THEN 'rented'
     ELSE 'occupied'
   END
-  FROM occupancies WHERE "apartmentId" = apartments.id AND "movedOutAt" IS NULL
+  FROM ${currentOccupancies}
 )`;
 
 function selectFromOwnership(column: string): RawBuilder<string | null> {
@@ -56,10 +59,19 @@ function matchesApartmentKeyword(scope: CommunityScope, keyword: string): RawBui
       AND ${isInScope(scope, 'residents.communityId')}
       AND ${matchesSearchText(scope, 'searchText', keyword)}
   `;
-  return matchesAny([
-    containsKeyword(['label'], keyword),
-    isInResult('apartments.id', occupiedApartments),
-  ]);
+  // `OFFSET 0` keeps this a lookup for each apartment, instead of a hash table of nearly every resident.
+  const hasResident = matchesMostResidents(keyword)
+    ? sql<SqlBool>`EXISTS (${occupiedApartments} AND "apartmentId" = apartments.id OFFSET 0)`
+    : isInResult('apartments.id', occupiedApartments);
+  return matchesAny([containsKeyword(['label'], keyword), hasResident]);
+}
+
+/** As `occupancyStatus = status`, in a form that PostgreSQL can plan as a join. */
+function hasOccupancyStatus(status: OccupancyStatus): RawBuilder<SqlBool> {
+  const hasOccupant = sql<SqlBool>`EXISTS (SELECT FROM ${currentOccupancies})`;
+  const hasTenant = sql<SqlBool>`EXISTS (SELECT FROM ${currentOccupancies} AND "occupancyType" = 'tenant')`;
+  if (status === 'vacant') return sql`NOT ${hasOccupant}`;
+  return status === 'rented' ? hasTenant : sql`${hasOccupant} AND NOT ${hasTenant}`;
 }
 
 export const apartmentQueries = createRecordQueries({
@@ -76,7 +88,7 @@ export const apartmentQueries = createRecordQueries({
       ])
       .where(matchesFilters({ buildingId: filters.buildingId, unitId: filters.unitId }))
       .$if(Boolean(filters.occupancyStatus), (query) =>
-        query.where(occupancyStatus, '=', filters.occupancyStatus!),
+        query.where(hasOccupancyStatus(filters.occupancyStatus!)),
       )
       .$if(Boolean(filters.keyword), (query) =>
         query.where(matchesApartmentKeyword(scope, filters.keyword!)),
@@ -107,7 +119,7 @@ export function listCensus(
       'apartmentNumber',
       occupancyStatus.as('occupancyStatus'),
       sql<number>`(
-        SELECT count(*) FROM occupancies WHERE "apartmentId" = apartments.id AND "movedOutAt" IS NULL
+        SELECT count(*) FROM ${currentOccupancies}
       )`.as('residentCount'),
       sql<number>`(
         SELECT count(*) FROM occupancies JOIN cards USING ("residentId")

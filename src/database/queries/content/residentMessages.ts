@@ -77,15 +77,19 @@ export async function listPendingRecipients(
   return rows;
 }
 
+const hasAccount = sql`EXISTS (
+  SELECT FROM occupancies JOIN "residentLinks" ON "occupancyId" = occupancies.id
+  WHERE occupancies."residentId" = "residentNotifications"."residentId" AND "movedOutAt" IS NULL
+)`;
+
+const conditionsByInboxStatus = {
+  read: sql<boolean>`"readAt" IS NOT NULL`,
+  unread: sql<boolean>`"readAt" IS NULL AND ${hasAccount}`,
+  awaitingAccount: sql<boolean>`"readAt" IS NULL AND NOT ${hasAccount}`,
+};
+
 const inboxStatus = sql<DeliveryFilters['inboxStatus']>`(
-  CASE
-    WHEN "readAt" IS NOT NULL THEN 'read'
-    WHEN EXISTS (
-      SELECT FROM occupancies JOIN "residentLinks" ON "occupancyId" = occupancies.id
-      WHERE occupancies."residentId" = residents.id AND "movedOutAt" IS NULL
-    ) THEN 'unread'
-    ELSE 'awaitingAccount'
-  END
+  CASE WHEN "readAt" IS NOT NULL THEN 'read' WHEN ${hasAccount} THEN 'unread' ELSE 'awaitingAccount' END
 )`;
 
 const copyStatus = sql<DeliveryFilters['copyStatus'] | null>`(
@@ -97,7 +101,7 @@ export const messageDeliveryQueries = createRecordQueries({
   select: (db, filters: Partial<DeliveryFilters>) =>
     db
       .selectFrom('residentNotifications')
-      .innerJoin('residentMessages', 'residentMessages.id', 'messageId')
+      .leftJoin('residentMessages', 'residentMessages.id', 'messageId')
       .leftJoin('residents', 'residents.id', 'residentId')
       .leftJoin('outboundMessages', 'outboundMessages.id', 'outboundMessageId')
       .select([
@@ -111,9 +115,10 @@ export const messageDeliveryQueries = createRecordQueries({
         copyStatus.as('copyStatus'),
       ])
       .$narrowType<{ residentName: NotNull }>()
+      .where('messageId', 'is not', null)
       .where(matchesFilters({ messageId: filters.messageId }))
       .$if(Boolean(filters.inboxStatus), (query) =>
-        query.where(inboxStatus, '=', filters.inboxStatus!),
+        query.where(conditionsByInboxStatus[filters.inboxStatus!]),
       )
       .$if(Boolean(filters.copyStatus), (query) =>
         query.where(copyStatus, '=', filters.copyStatus!),

@@ -1,12 +1,17 @@
 import { sql } from 'kysely';
 import type { Database } from '@/database/client';
+import { selectToday } from '@/database/queries/access/today';
 
-/** True for a row of `occupancies` that covers the current day of its community. */
+const today = selectToday('occupancies');
+
+/**
+ * True for a row of `occupancies` that covers the current day of its community. No time zone is more
+ * than a day from `current_date`, which spares most rows the lookup of `today`.
+ */
 export const isCurrentOccupancy = sql<boolean>`(
   occupancies."movedOutAt" IS NULL
-  AND (
-    SELECT (now() AT TIME ZONE "timeZone")::date FROM communities WHERE id = occupancies."communityId"
-  ) BETWEEN coalesce(occupancies."startsOn", '-infinity') AND coalesce(occupancies."endsOn", 'infinity')
+  AND (coalesce(occupancies."startsOn" < current_date, true) OR occupancies."startsOn" <= ${today})
+  AND (coalesce(occupancies."endsOn" > current_date, true) OR occupancies."endsOn" >= ${today})
 )`;
 
 /** The label of an apartment of a row of `residents`: their first current one, else their last. */

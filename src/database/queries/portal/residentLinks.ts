@@ -1,8 +1,8 @@
-import type { NotNull } from 'kysely';
+import { sql, type NotNull } from 'kysely';
 import { matchesFilters } from '@/database/conditions';
 import type { OccupancyType } from '@/database/generatedTypes';
 import { createRecordQueries } from '@/database/recordQueries';
-import { createResidentSearch, matchesApartmentLabel } from '@/database/referenceSearch';
+import { matchesOccupancy } from '@/database/referenceSearch';
 
 interface LinkFilters {
   residentAccountId?: number;
@@ -17,7 +17,7 @@ export const residentLinkQueries = createRecordQueries({
     db
       .selectFrom('residentLinks')
       .leftJoin('residentAccounts', 'residentAccounts.id', 'residentAccountId')
-      .innerJoin('occupancies', 'occupancies.id', 'occupancyId')
+      .leftJoin('occupancies', 'occupancies.id', 'occupancyId')
       .leftJoin('residents', 'residents.id', 'residentId')
       .leftJoin('apartments', 'apartments.id', 'apartmentId')
       .selectAll('residentLinks')
@@ -29,9 +29,21 @@ export const residentLinkQueries = createRecordQueries({
         'label as apartmentLabel',
         'occupancyType',
       ])
-      .$narrowType<{ contact: NotNull; residentName: NotNull; apartmentLabel: NotNull }>()
-      .where('movedOutAt', 'is', null)
+      .$narrowType<{
+        contact: NotNull;
+        residentId: NotNull;
+        apartmentId: NotNull;
+        occupancyType: NotNull;
+        residentName: NotNull;
+        apartmentLabel: NotNull;
+      }>()
+      .where(
+        sql<boolean>`NOT EXISTS (
+        SELECT FROM occupancies
+        WHERE "communityId" = "residentLinks"."communityId" AND id = "occupancyId" AND "movedOutAt" IS NOT NULL
+      )`,
+      )
       .where(matchesFilters({ residentAccountId, buildingId, occupancyType })),
   searchColumns: ['contact'],
-  searchConditions: [matchesApartmentLabel, createResidentSearch('name')],
+  searchConditions: [matchesOccupancy],
 });

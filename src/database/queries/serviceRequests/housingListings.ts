@@ -1,4 +1,4 @@
-import { sql, type SqlBool } from 'kysely';
+import { sql, type NotNull, type SqlBool } from 'kysely';
 import type { ListingFilters } from '@/contracts/serviceRequests/housingListing';
 import type { Database } from '@/database/client';
 import { isInRange, matchesFilters } from '@/database/conditions';
@@ -27,10 +27,11 @@ export const housingListingQueries = createRecordQueries({
   ) =>
     db
       .selectFrom('housingListings')
-      .innerJoin('apartments', 'apartments.id', 'apartmentId')
-      .innerJoin('residents', 'residents.id', 'residentId')
+      .leftJoin('apartments', 'apartments.id', 'apartmentId')
+      .leftJoin('residents', 'residents.id', 'residentId')
       .selectAll('housingListings')
       .select(['label as apartmentLabel', 'buildingName', 'area', 'residents.name as residentName'])
+      .$narrowType<{ apartmentLabel: NotNull; buildingName: NotNull; residentName: NotNull }>()
       .where(matchesFilters({ status, kind, apartmentId, residentId }))
       .where(isInRange('housingListings.createdAt', from, to))
       .$if(Boolean(hasCurrentOwner), (query) => query.where(isListedByCurrentOwner)),

@@ -1,8 +1,10 @@
-import { sql } from 'kysely';
+import { sql, type NotNull } from 'kysely';
 import type { ItemRelease, ReleaseFilters } from '@/contracts/serviceRequests/itemRelease';
 import type { Database } from '@/database/client';
 import { isInRange, matchesFilters } from '@/database/conditions';
+import { selectToday } from '@/database/queries/access/today';
 import { createRecordQueries } from '@/database/recordQueries';
+import { createResidentSearch, matchesApartmentLabel } from '@/database/referenceSearch';
 
 const latestOccupancyType = sql<ItemRelease['occupancyType']>`(
   SELECT "occupancyType" FROM occupancies
@@ -18,25 +20,25 @@ export const itemReleaseQueries = createRecordQueries({
   ) =>
     db
       .selectFrom('itemReleases')
-      .innerJoin('apartments', 'apartments.id', 'apartmentId')
-      .innerJoin('residents', 'residents.id', 'residentId')
+      .leftJoin('apartments', 'apartments.id', 'apartmentId')
+      .leftJoin('residents', 'residents.id', 'residentId')
       .selectAll('itemReleases')
       .select([
         'label as apartmentLabel',
         'residents.name as residentName',
         latestOccupancyType.as('occupancyType'),
       ])
+      .$narrowType<{ apartmentLabel: NotNull; residentName: NotNull }>()
       .where(matchesFilters({ status, apartmentId, residentId, gateCode }))
       .where(isInRange('itemReleases.createdAt', from, to)),
-  searchColumns: ['description', 'label', 'residents.name', 'carrierName', 'plateNumber'],
+  searchColumns: ['description', 'carrierName', 'plateNumber'],
+  searchConditions: [matchesApartmentLabel, createResidentSearch('name')],
 });
 
 /** Marks the pending and approved releases whose last day has passed. */
 export async function expireItemReleases(db: Database): Promise<void> {
   await sql`
     UPDATE "itemReleases" SET status = 'expired', "rowVersion" = "rowVersion" + 1
-    WHERE status IN ('pending', 'approved') AND "endsOn" < (
-      SELECT (now() AT TIME ZONE "timeZone")::date FROM communities WHERE id = "communityId"
-    )
+    WHERE status IN ('pending', 'approved') AND "endsOn" < ${selectToday('itemReleases')}
   `.execute(db);
 }

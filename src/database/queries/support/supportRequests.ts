@@ -26,6 +26,7 @@ export const supportTicketQueries = createRecordQueries({
       .select(senderColumns)
       .where(matchesFilters({ status, accountId })),
   searchColumns: ['contactName', 'supportTickets.mobile', 'content', 'remoteToolId'],
+  optionColumn: 'contactName',
 });
 
 const replies = sql<Feedback['replies']>`(
@@ -44,6 +45,7 @@ export const feedbackQueries = createRecordQueries({
       .select([...senderColumns, replies.as('replies')])
       .where(matchesFilters({ status, accountId })),
   searchColumns: ['contactName', 'feedbackReports.mobile', 'content'],
+  optionColumn: 'contactName',
 });
 
 /** Returns undefined unless `accountId` sent the request. It leaves `rowVersion` as it is. */
