@@ -27,10 +27,20 @@ const config: NextConfig = {
     preloadEntriesOnStart: false,
     // Pages hold no records, so a visited tab repaints from the router cache.
     staleTimes: { dynamic: 300 },
+    // Chunks that are minified whole compress better.
+    turbopackMinifyBeforeChunking: false,
   },
   rewrites: async () => [
     { source: '/api/vue-admin-template/user/:action', destination: '/api/user/:action' },
   ],
 };
 
-export default createNextIntlPlugin('./src/backend/i18n/requestConfig.ts')(config);
+const withNextIntl = createNextIntlPlugin({
+  requestConfig: './src/backend/i18n/requestConfig.ts',
+  // Compiled messages keep the ICU parser out of the browser.
+  experimental: {
+    messages: { path: './src/messages', format: 'json', locales: 'infer', precompile: true },
+  },
+});
+
+export default withNextIntl(config);

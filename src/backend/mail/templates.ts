@@ -1,9 +1,9 @@
+import { builtInTemplates } from '@/backend/mail/builtInTemplates';
 import type { Locale } from '@/constants/locales';
 import type { TemplateName } from '@/constants/messageTemplates';
 import type { Template } from '@/contracts/accounts/messageSetting';
 import type { Database } from '@/database/client';
 import { findCustomTemplate } from '@/database/queries/accounts/messageTemplates';
-import { messagesByLocale } from '@/messages';
 
 /** Returns an administrator's text of the template, or else the built-in one. */
 export async function getTemplate(
@@ -12,6 +12,6 @@ export async function getTemplate(
   locale: Locale,
 ): Promise<Template> {
   const customTemplate = await findCustomTemplate(db, { name, locale });
-  const { subject, body } = customTemplate ?? messagesByLocale[locale].messageTemplates[name];
+  const { subject, body } = customTemplate ?? builtInTemplates[locale][name];
   return { name, locale, subject, body, isCustomized: Boolean(customTemplate) };
 }
