@@ -1,7 +1,7 @@
 import { useQueryClient } from '@tanstack/react-query';
 import { memoize } from 'es-toolkit';
 import { usePathname, useRouter, useSearchParams } from 'next/navigation';
-import { useEffect, useState } from 'react';
+import { useEffect, useEffectEvent, useState } from 'react';
 import { useSessionStorage } from 'usehooks-ts';
 import type { TabCache } from '@/contexts/TabCacheContext';
 import {
@@ -39,13 +39,15 @@ export function useTabs(pages: ConsolePage[]): Tabs {
   const activePath = activePage?.path;
   const tabs = listTabs(pages, visits);
 
+  const recordLocation = useEffectEvent(() => {
+    const url = pathname + location.search;
+    // Every write to the storage renders the shell again.
+    const isRecorded = visits.some((visit) => visit.url === url);
+    if (!activePath || location.pathname !== pathname || isRecorded) return;
+    setVisits((current) => recordVisit(current, { path: activePath, url }));
+  });
+
   useEffect(() => {
-    function recordLocation(): void {
-      if (!activePath || location.pathname !== pathname) return;
-      setVisits((current) =>
-        recordVisit(current, { path: activePath, url: pathname + location.search }),
-      );
-    }
     // `query` follows the address in a transition, which a click on a link can overtake.
     function recordBeforeLeaving({ target }: MouseEvent): void {
       if (target instanceof Element && target.closest('a')) recordLocation();
@@ -53,7 +55,7 @@ export function useTabs(pages: ConsolePage[]): Tabs {
     recordLocation();
     addEventListener('click', recordBeforeLeaving, true);
     return () => removeEventListener('click', recordBeforeLeaving, true);
-  }, [activePath, pathname, query, setVisits]);
+  }, [activePath, pathname, query]);
 
   return {
     tabs,

@@ -12,9 +12,16 @@ interface SelectFieldProps extends FieldProps {
   /** An enumeration, labelled by the module's `values.<name>` messages. */
   values?: readonly (string | number)[];
   options?: SelectOption<string | number>[];
+  /** Names the empty choice of an optional field. The default is "None". */
+  emptyLabel?: string;
 }
 
-export function SelectField({ values = [], options, ...props }: SelectFieldProps): ReactNode {
+export function SelectField({
+  values = [],
+  options,
+  emptyLabel,
+  ...props
+}: SelectFieldProps): ReactNode {
   const t = useTranslations('common');
   const { getValueLabel } = useFieldText();
   return (
@@ -24,7 +31,8 @@ export function SelectField({ values = [], options, ...props }: SelectFieldProps
           {...attributes}
           value={value}
           onChange={setValue}
-          emptyLabel={props.isRequired ? undefined : t('none')}
+          placeholder={t('choose')}
+          emptyLabel={props.isRequired ? undefined : (emptyLabel ?? t('none'))}
           options={
             options ??
             values.map((option) => ({ value: option, label: getValueLabel(props.name, option) }))

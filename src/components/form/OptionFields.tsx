@@ -17,6 +17,8 @@ interface OptionFieldProps<Input> extends FieldProps {
   parentField?: string;
   /** The value is an array of ids. */
   isMultiple?: boolean;
+  /** Names the empty choice of an optional field. The default is "None". */
+  emptyLabel?: string;
 }
 
 /** Chooses a record by its name; the value is its id. */
@@ -25,6 +27,7 @@ export function OptionField<Input extends object>({
   input,
   parentField,
   isMultiple,
+  emptyLabel,
   ...props
 }: OptionFieldProps<Input>): ReactNode {
   const t = useTranslations('common');
@@ -43,7 +46,7 @@ export function OptionField<Input extends object>({
             input={{ ...input, ...(parentField && { [parentField]: parentId }) }}
             selectedIds={selectedIds}
             isMultiple={isMultiple}
-            emptyLabel={props.isRequired || isMultiple ? undefined : t('none')}
+            emptyLabel={props.isRequired || isMultiple ? undefined : (emptyLabel ?? t('none'))}
             onSelect={(option) =>
               setValue(option && (isMultiple ? xor(selectedIds, [option.id]) : option.id))
             }

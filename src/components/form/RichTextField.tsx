@@ -1,13 +1,13 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import type { ReactNode } from 'react';
 import { Field, type FieldProps } from '@/components/form/Field';
+import { createLazyComponent } from '@/components/ui/createLazyComponent';
 import { useFieldText } from '@/hooks/useFieldText';
 
-const RichTextEditor = dynamic(
+const RichTextEditor = createLazyComponent(
   async () => (await import('@/components/form/RichTextEditor')).RichTextEditor,
-  { ssr: false, loading: () => <div aria-busy className="control h-64" /> },
+  <div aria-busy className="control h-64" />,
 );
 
 /** The value is HTML, or null while there is no text. The page needs the namespace `richText`. */

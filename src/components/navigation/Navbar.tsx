@@ -1,24 +1,19 @@
 'use client';
 
 import { ChevronRight, PanelLeft, Settings2 } from 'lucide-react';
-import dynamic from 'next/dynamic';
 import Link from 'next/link';
 import { useTranslations } from 'next-intl';
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 import { CommunitySwitcher } from '@/components/navigation/CommunitySwitcher';
 import { LanguageSwitch } from '@/components/navigation/LanguageSwitch';
 import { SettingsDrawer } from '@/components/navigation/lazyDialogs';
+import { QuickButtons } from '@/components/navigation/QuickButtons';
 import { SearchButton } from '@/components/navigation/SearchButton';
 import { UserMenu } from '@/components/navigation/UserMenu';
 import { IconButton } from '@/components/ui/IconButton';
 import { HOME_PATH } from '@/constants/navigation';
 import { useDialog } from '@/contexts/DialogContext';
 import type { ConsolePage } from '@/logic/tabs';
-
-const QuickButtons = dynamic(
-  async () => (await import('@/components/navigation/QuickButtons')).QuickButtons,
-  { ssr: false },
-);
 
 interface NavbarProps {
   activePage: ConsolePage | undefined;
@@ -51,30 +46,40 @@ function Breadcrumb({ activePage }: Pick<NavbarProps, 'activePage'>): ReactNode 
   );
 }
 
-export function Navbar({ activePage, onToggleSidebar, pages }: NavbarProps): ReactNode {
+const NavbarControls = memo(function NavbarControls({
+  pages,
+}: Pick<NavbarProps, 'pages'>): ReactNode {
   const t = useTranslations('shell');
   const { openDialog } = useDialog();
+  return (
+    <div className="flex flex-1 items-center justify-end max-md:min-w-0 sm:gap-1">
+      <QuickButtons />
+      <SearchButton pages={pages} />
+      <CommunitySwitcher />
+      <LanguageSwitch />
+      <IconButton
+        label={t('settings')}
+        data-tour="settings"
+        onPointerEnter={SettingsDrawer.preload}
+        onClick={() => openDialog(<SettingsDrawer />)}
+        className="max-sm:hidden"
+      >
+        <Settings2 />
+      </IconButton>
+      <UserMenu />
+    </div>
+  );
+});
+
+export function Navbar({ activePage, onToggleSidebar, pages }: NavbarProps): ReactNode {
+  const t = useTranslations('shell');
   return (
     <div className="flex h-14 items-center gap-1 px-2 sm:gap-2 sm:px-4">
       <IconButton label={t('toggleSidebar')} data-tour="sidebar" onClick={onToggleSidebar}>
         <PanelLeft />
       </IconButton>
       <Breadcrumb activePage={activePage} />
-      <div className="flex flex-1 items-center justify-end max-md:min-w-0 sm:gap-1">
-        <QuickButtons />
-        <SearchButton pages={pages} />
-        <CommunitySwitcher />
-        <LanguageSwitch />
-        <IconButton
-          label={t('settings')}
-          data-tour="settings"
-          onClick={() => openDialog(<SettingsDrawer />)}
-          className="max-sm:hidden"
-        >
-          <Settings2 />
-        </IconButton>
-        <UserMenu />
-      </div>
+      <NavbarControls pages={pages} />
     </div>
   );
 }

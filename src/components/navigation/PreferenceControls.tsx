@@ -45,7 +45,7 @@ export function PreferenceControls(): ReactNode {
           aria-label={t('customColor')}
           value={preferences.theme}
           onChange={(event) => changePreferences({ theme: event.target.value })}
-          className="h-9 w-12 cursor-pointer rounded-lg border px-1"
+          className="size-9 cursor-pointer appearance-none rounded-lg bg-conic/longer from-chart-5 to-chart-5 [&::-moz-color-swatch]:opacity-0 [&::-webkit-color-swatch]:opacity-0"
         />
       </div>
       <h3>{t('colorScheme')}</h3>

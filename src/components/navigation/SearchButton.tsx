@@ -24,7 +24,9 @@ export function SearchButton({ pages }: { pages: ConsolePage[] }): ReactNode {
   }
 
   useEventListener('keydown', (event) => {
-    if (!(event.ctrlKey || event.metaKey) || event.key.toLowerCase() !== 'k') return;
+    if (!(event.ctrlKey || event.metaKey)) return;
+    SearchDialog.preload();
+    if (event.key.toLowerCase() !== 'k') return;
     event.preventDefault();
     // A search from inside a dialog would discard its unsaved input.
     if (!(event.target as Element).closest('[role=dialog]')) openSearch();
@@ -36,6 +38,7 @@ export function SearchButton({ pages }: { pages: ConsolePage[] }): ReactNode {
       data-tour="search"
       aria-label={t('title')}
       aria-keyshortcuts="Control+K Meta+K"
+      onPointerEnter={SearchDialog.preload}
       onClick={openSearch}
       className="px-2.5 md:bg-foreground/6"
     >

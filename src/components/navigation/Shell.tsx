@@ -1,14 +1,14 @@
 'use client';
 
 import Cookies from 'js-cookie';
-import dynamic from 'next/dynamic';
 import { usePathname } from 'next/navigation';
 import { useTranslations } from 'next-intl';
-import { useState, type ReactNode } from 'react';
+import { useMemo, useState, type ReactNode } from 'react';
 import { useMediaQuery } from 'usehooks-ts';
 import { Navbar } from '@/components/navigation/Navbar';
-
+import { SessionPrompts } from '@/components/navigation/SessionPrompts';
 import { Sidebar, type SidebarGroup } from '@/components/navigation/Sidebar';
+import { SupportPanel } from '@/components/navigation/SupportPanel';
 import { TabBar } from '@/components/navigation/TabBar';
 import { ModuleScope } from '@/components/providers/ModuleScope';
 import { SidePanel } from '@/components/ui/Dialog';
@@ -24,15 +24,6 @@ import { useScrollRestoration } from '@/hooks/useScrollRestoration';
 import { useTabs } from '@/hooks/useTabs';
 import type { Preferences } from '@/logic/preferences';
 import type { ConsolePage } from '@/logic/tabs';
-
-const SessionPrompts = dynamic(
-  async () => (await import('@/components/navigation/SessionPrompts')).SessionPrompts,
-  { ssr: false },
-);
-const SupportPanel = dynamic(
-  async () => (await import('@/components/navigation/SupportPanel')).SupportPanel,
-  { ssr: false },
-);
 
 interface ShellProps {
   staticPages: ConsolePage[];
@@ -51,6 +42,33 @@ function toSidebarGroup({ children, ...group }: MenuGroup): SidebarGroup {
   return { ...group, pages };
 }
 
+/** The result is stable, so that a navigation renders only the sidebar groups that it changes. */
+function usePages(staticPages: ConsolePage[]): {
+  homePage: ConsolePage;
+  pages: ConsolePage[];
+  visibleGroups: SidebarGroup[];
+} {
+  const helpTitle = useTranslations('shell')('help');
+  const { menu } = useSession();
+  return useMemo(() => {
+    const [homePage, ...helpPages] = staticPages;
+    const helpGroup = {
+      name: 'help',
+      title: helpTitle,
+      icon: 'CircleQuestionMark',
+      pages: helpPages,
+    };
+    const groups = [...menu.map(toSidebarGroup), helpGroup];
+    return {
+      homePage,
+      pages: [homePage, ...groups.flatMap((group) => group.pages)],
+      visibleGroups: groups
+        .map((group) => ({ ...group, pages: group.pages.filter((page) => !page.isHidden) }))
+        .filter((group) => group.pages.length > 0),
+    };
+  }, [staticPages, helpTitle, menu]);
+}
+
 export function Shell({
   staticPages,
   initialPreferences,
@@ -58,15 +76,7 @@ export function Shell({
   children,
 }: ShellProps): ReactNode {
   const t = useTranslations('shell');
-  const [homePage, ...helpPages] = staticPages;
-  const helpGroup = {
-    name: 'help',
-    title: t('help'),
-    icon: 'CircleQuestionMark',
-    pages: helpPages,
-  };
-  const groups = [...useSession().menu.map(toSidebarGroup), helpGroup];
-  const pages = [homePage, ...groups.flatMap((group) => group.pages)];
+  const { homePage, pages, visibleGroups } = usePages(staticPages);
   const tabs = useTabs(pages);
   useScrollRestoration(tabs.activeCache);
 
@@ -90,7 +100,7 @@ export function Shell({
 
   const sidebarProps = {
     homePage,
-    groups,
+    groups: visibleGroups,
     activePath: tabs.activePage?.path,
     hasLogo: preferences.sidebarLogo,
   };

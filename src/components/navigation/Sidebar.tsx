@@ -3,7 +3,7 @@
 import { ArrowUpRight, ChevronRight } from 'lucide-react';
 import Link from 'next/link';
 import { useTranslations } from 'next-intl';
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 import { MenuIcon, PageLink } from '@/components/navigation/PageLink';
 import { Logo } from '@/components/ui/Logo';
 import { Menu, MenuItem, MenuLabel } from '@/components/ui/Menu';
@@ -28,6 +28,7 @@ interface SidebarProps {
 
 interface GroupProps {
   group: SidebarGroup;
+  /** Undefined unless the active page is in this group. */
   activePath: string | undefined;
 }
 
@@ -36,9 +37,9 @@ const ENTRY_CLASSES =
 const OPEN_ENTRY_CLASSES = `${ENTRY_CLASSES} min-h-9 gap-3 px-3 py-1.5`;
 const RAIL_ENTRY_CLASSES = `${ENTRY_CLASSES} flex-col gap-0.5 px-0.5 py-1.5 text-[0.6875rem] leading-4`;
 
-function OpenGroup({ group, activePath }: GroupProps): ReactNode {
+const OpenGroup = memo(function OpenGroup({ group, activePath }: GroupProps): ReactNode {
   return (
-    <details open={group.pages.some((page) => page.path === activePath)} className="group">
+    <details open={activePath !== undefined} className="group">
       <summary
         className={mergeClasses(OPEN_ENTRY_CLASSES, 'list-none font-medium group-open:text-white')}
       >
@@ -62,13 +63,13 @@ function OpenGroup({ group, activePath }: GroupProps): ReactNode {
       </div>
     </details>
   );
-}
+});
 
-function RailGroup({ group, activePath }: GroupProps): ReactNode {
+const RailGroup = memo(function RailGroup({ group, activePath }: GroupProps): ReactNode {
   const trigger = (
     <button
       type="button"
-      aria-current={group.pages.some((page) => page.path === activePath) || undefined}
+      aria-current={activePath !== undefined || undefined}
       className={RAIL_ENTRY_CLASSES}
     >
       <MenuIcon name={group.icon} className="size-4.5" />
@@ -92,7 +93,7 @@ function RailGroup({ group, activePath }: GroupProps): ReactNode {
       ))}
     </Menu>
   );
-}
+});
 
 export function Sidebar({
   homePage,
@@ -103,10 +104,6 @@ export function Sidebar({
 }: SidebarProps): ReactNode {
   const t = useTranslations('shell');
   const Group = isOpen ? OpenGroup : RailGroup;
-
-  const visibleGroups = groups
-    .map((group) => ({ ...group, pages: group.pages.filter((page) => !page.isHidden) }))
-    .filter((group) => group.pages.length > 0);
 
   return (
     <nav
@@ -142,8 +139,12 @@ export function Sidebar({
           <MenuIcon name={homePage.icon} className="size-4.5" />
           <span className="max-w-full truncate">{homePage.title}</span>
         </PageLink>
-        {visibleGroups.map((group) => (
-          <Group key={group.name} group={group} activePath={activePath} />
+        {groups.map((group) => (
+          <Group
+            key={group.name}
+            group={group}
+            activePath={group.pages.find((page) => page.path === activePath)?.path}
+          />
         ))}
       </div>
     </nav>

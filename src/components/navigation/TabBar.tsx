@@ -4,16 +4,10 @@ import { X } from 'lucide-react';
 import Link from 'next/link';
 import { useTranslations } from 'next-intl';
 import { useState, type MouseEvent, type ReactNode } from 'react';
-import { Menu, MenuItem } from '@/components/ui/Menu';
+import { TabContextMenu, type ContextMenuTarget } from '@/components/navigation/TabContextMenu';
 import { mergeClasses } from '@/components/ui/mergeClasses';
 import type { Tabs } from '@/hooks/useTabs';
 import type { Tab } from '@/logic/tabs';
-
-interface ContextMenuTarget {
-  tab: Tab;
-  left: number;
-  top: number;
-}
 
 function scrollIntoView(element: HTMLElement | null): void {
   element?.scrollIntoView({
@@ -75,32 +69,12 @@ export function TabBar({ tabs, activePage, closeTabs, refreshTab }: Tabs): React
         );
       })}
       {target && (
-        <Menu
-          isOpen
-          onOpenChange={() => setTarget(undefined)}
-          trigger={
-            <button
-              type="button"
-              tabIndex={-1}
-              aria-label={target.tab.title}
-              className="fixed"
-              style={{ left: target.left, top: target.top }}
-            />
-          }
-          align="start"
-          className="w-[105px] min-w-0 text-xs"
-        >
-          <MenuItem onSelect={() => refreshTab(target.tab)}>{t('refresh')}</MenuItem>
-          {!target.tab.isPinned && (
-            <MenuItem onSelect={() => closeTabs(({ path }) => path === target.tab.path)}>
-              {t('close')}
-            </MenuItem>
-          )}
-          <MenuItem onSelect={() => closeTabs(({ path }) => path !== target.tab.path)}>
-            {t('closeOthers')}
-          </MenuItem>
-          <MenuItem onSelect={() => closeTabs(() => true)}>{t('closeAll')}</MenuItem>
-        </Menu>
+        <TabContextMenu
+          {...target}
+          closeTabs={closeTabs}
+          refreshTab={refreshTab}
+          onClose={() => setTarget(undefined)}
+        />
       )}
     </nav>
   );

@@ -1,31 +1,25 @@
-import dynamic from 'next/dynamic';
+import { createLazyComponent } from '@/components/ui/createLazyComponent';
 
-export const AssistanceDialog = dynamic(
+export const AssistanceDialog = createLazyComponent(
   async () => (await import('@/components/support/AssistanceDialog')).AssistanceDialog,
-  { ssr: false },
 );
 
-export const CompletionDialog = dynamic(
+export const CompletionDialog = createLazyComponent(
   async () => (await import('@/components/accounts/CompletionDialog')).CompletionDialog,
-  { ssr: false },
 );
 
-export const DevicePasswordDialog = dynamic(
+export const DevicePasswordDialog = createLazyComponent(
   async () => (await import('@/components/accounts/DevicePasswordDialog')).DevicePasswordDialog,
-  { ssr: false },
 );
 
-export const FeedbackDrawer = dynamic(
+export const FeedbackDrawer = createLazyComponent(
   async () => (await import('@/components/support/FeedbackDrawer')).FeedbackDrawer,
-  { ssr: false },
 );
 
-export const SearchDialog = dynamic(
+export const SearchDialog = createLazyComponent(
   async () => (await import('@/components/navigation/SearchDialog')).SearchDialog,
-  { ssr: false },
 );
 
-export const SettingsDrawer = dynamic(
+export const SettingsDrawer = createLazyComponent(
   async () => (await import('@/components/navigation/SettingsDrawer')).SettingsDrawer,
-  { ssr: false },
 );

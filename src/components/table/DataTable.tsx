@@ -68,6 +68,7 @@ export function DataTable<Row extends { id: number }, Filters>(
 
   // Only rows on screen count as selected, so that no action reaches a row the user cannot see.
   const [selection, setSelection] = useState<RowId[]>([]);
+  const isSelectable = Boolean(api.export || renderBulkActions);
   const selectedRows = query.data?.items.filter((row) => selection.includes(row.id)) ?? [];
   const selectedIds = selectedRows.length > 0 ? selectedRows.map((row) => row.id) : undefined;
 
@@ -79,21 +80,25 @@ export function DataTable<Row extends { id: number }, Filters>(
 
   return (
     <Card title={props.title} actions={props.actions} className="overflow-hidden">
-      <div className="flex flex-wrap items-center gap-2 border-b p-3 print:hidden">
+      <div className="flex flex-wrap items-center gap-2 border-b p-3 empty:hidden print:hidden">
         <TableFilters filters={filters} state={state} communityId={input.communityId} />
-        <div className="ml-auto flex flex-wrap items-center gap-2">
-          {selectedIds && (
-            <span className="text-muted">{t('selectedCount', { count: selectedIds.length })}</span>
-          )}
-          {selectedIds && renderBulkActions?.(selectedRows)}
-          {api.export && (
-            <DownloadMenu
-              label={t(selectedIds ? 'exportSelected' : 'export')}
-              contract={api.export}
-              input={{ ...input, ids: selectedIds }}
-            />
-          )}
-        </div>
+        {isSelectable && (
+          <div className="ml-auto flex flex-wrap items-center gap-2">
+            {selectedIds && (
+              <span className="text-muted">
+                {t('selectedCount', { count: selectedIds.length })}
+              </span>
+            )}
+            {selectedIds && renderBulkActions?.(selectedRows)}
+            {api.export && (
+              <DownloadMenu
+                label={t(selectedIds ? 'exportSelected' : 'export')}
+                contract={api.export}
+                input={{ ...input, ids: selectedIds }}
+              />
+            )}
+          </div>
+        )}
       </div>
       <QueryState query={query}>
         {({ items, totalCount, isCountCapped }) => {
@@ -114,11 +119,7 @@ export function DataTable<Row extends { id: number }, Filters>(
                 columns={columns.filter((column) => column !== 'communityId' || !input.communityId)}
                 getRowActions={getRowActions}
                 sorting={{ ...input, sortKeys: getSortKeys(api.list), onChange: state.setView }}
-                selection={
-                  api.export || renderBulkActions
-                    ? { ids: selection, onChange: setSelection }
-                    : undefined
-                }
+                selection={isSelectable ? { ids: selection, onChange: setSelection } : undefined}
               />
               <Pagination
                 pageNumber={state.pageNumber}

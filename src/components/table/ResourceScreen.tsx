@@ -1,16 +1,16 @@
 'use client';
 
 import { Plus, Upload } from 'lucide-react';
-import dynamic from 'next/dynamic';
 import { useTranslations } from 'next-intl';
 import { parseAsBoolean, parseAsInteger, useQueryStates } from 'nuqs';
 import type { ReactNode } from 'react';
 import type { FieldValues } from 'react-hook-form';
 import { FormDialog } from '@/components/form/FormDialog';
 import { DataTable, type DataTableProps } from '@/components/table/DataTable';
+import { LazyImportDialog } from '@/components/table/LazyImportDialog';
 import type { RowAction } from '@/components/table/RowActions';
 import { Button } from '@/components/ui/Button';
-import { Dialog } from '@/components/ui/Dialog';
+import { Dialog, preloadDialog } from '@/components/ui/Dialog';
 import { DialogButton } from '@/components/ui/DialogButton';
 import { PageHeader } from '@/components/ui/PageHeader';
 import { QueryState } from '@/components/ui/States';
@@ -22,11 +22,6 @@ import type { ImportContracts } from '@/contracts/imports';
 import type { ListContracts } from '@/contracts/resource';
 import { useApiQuery } from '@/hooks/useApi';
 import { useTranslate } from '@/hooks/useFieldText';
-
-const ImportDialog = dynamic(
-  async () => (await import('@/components/table/ImportDialog')).ImportDialog<object>,
-  { ssr: false },
-);
 
 interface NamedRecord {
   id: number;
@@ -51,6 +46,8 @@ interface ResourceScreenProps<Row, Filters, Created> extends DataTableProps<Row,
   onCreated?: (record: NoInfer<Created>) => void;
   /** Replaces the module's write permission for creating and deleting. */
   createPermission?: Permission;
+  /** Replaces "Save" on the drawer of a new record. */
+  createLabel?: string;
   drawerLayout?: 'drawer' | 'wideDrawer';
   /** Shown between the page header and the table. */
   summary?: ReactNode;
@@ -74,6 +71,7 @@ export function ResourceScreen<Row extends NamedRecord, Filters, Created>(
     isLocked,
     onCreated,
     createPermission = writePermission,
+    createLabel,
     drawerLayout = 'drawer',
     actions,
     summary,
@@ -129,7 +127,7 @@ export function ResourceScreen<Row extends NamedRecord, Filters, Created>(
       <PageHeader>
         {actions}
         {canCreate && api.import && (
-          <DialogButton dialog={<ImportDialog api={api as ImportContracts} />}>
+          <DialogButton dialog={<LazyImportDialog api={api as ImportContracts} />}>
             <Upload />
             {t('import')}
           </DialogButton>
@@ -138,6 +136,8 @@ export function ResourceScreen<Row extends NamedRecord, Filters, Created>(
           <Button
             variant="primary"
             data-opens-form
+            onPointerEnter={preloadDialog}
+            onFocus={preloadDialog}
             onClick={() => setDrawer({ create: true, edit: null })}
           >
             <Plus />
@@ -154,6 +154,7 @@ export function ResourceScreen<Row extends NamedRecord, Filters, Created>(
           title={translate(`${moduleName}.add`)}
           contract={api.add}
           defaultValues={{ communityId, ...defaultValues }}
+          submitLabel={createLabel}
           draftKey="create"
           onSuccess={onCreated}
         >

@@ -6,6 +6,7 @@ import { useRouter } from 'next/navigation';
 import { useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
 import { Button } from '@/components/ui/Button';
+import { preloadDialog } from '@/components/ui/Dialog';
 import { Menu, MenuItem } from '@/components/ui/Menu';
 import type { Permission } from '@/constants/modules';
 import { useDialog } from '@/contexts/DialogContext';
@@ -31,9 +32,14 @@ export function RowActions({ actions }: { actions: RowAction[] }): ReactNode {
   const { hasPermission } = useSession();
   const { openDialog } = useDialog();
 
-  const visibleActions = actions.filter(
-    ({ isHidden, permission }) => !isHidden && (!permission || hasPermission(permission)),
+  const permittedActions = actions.filter(
+    ({ permission }) => !permission || hasPermission(permission),
   );
+  const visibleActions = permittedActions.filter(({ isHidden }) => !isHidden);
+  // A row without a menu keeps its space if other rows can have one, so that their buttons align.
+  const canHaveMenu =
+    permittedActions.length > INLINE_ACTION_COUNT ||
+    permittedActions.some(({ isDestructive }) => isDestructive);
   const [inlineActions, menuActions] = partition(
     visibleActions,
     (action) => !action.isDestructive && visibleActions.indexOf(action) < INLINE_ACTION_COUNT,
@@ -46,12 +52,17 @@ export function RowActions({ actions }: { actions: RowAction[] }): ReactNode {
   }
 
   return (
-    <div className="flex items-center justify-end">
+    <div
+      onPointerEnter={preloadDialog}
+      onFocus={preloadDialog}
+      className="flex items-center justify-end"
+    >
       {inlineActions.map((action) => (
         <Button key={action.label} variant="link" size="small" onClick={() => runAction(action)}>
           {action.label}
         </Button>
       ))}
+      {menuActions.length === 0 && canHaveMenu && <span className="w-9 shrink-0 max-sm:hidden" />}
       {menuActions.length > 0 && (
         <Menu
           trigger={

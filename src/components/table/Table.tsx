@@ -5,8 +5,13 @@ import { ArrowDown, ArrowUp, ChevronsUpDown } from 'lucide-react';
 import { useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
 import { RowActions, type RowAction } from '@/components/table/RowActions';
-import { Checkbox } from '@/components/ui/Checkbox';
-import { describeField, FieldValue, type DisplayField } from '@/components/ui/FieldValue';
+import { RowCheckbox } from '@/components/table/RowCheckbox';
+import {
+  describeField,
+  isNumericField,
+  useFieldRenderer,
+  type DisplayField,
+} from '@/components/ui/FieldValue';
 import { mergeClasses } from '@/components/ui/mergeClasses';
 import { useFieldText } from '@/hooks/useFieldText';
 
@@ -32,17 +37,18 @@ const sortIcons = { asc: ArrowUp, desc: ArrowDown, none: ChevronsUpDown };
 const ariaSortValues = { asc: 'ascending', desc: 'descending', none: undefined } as const;
 const CELL_CLASSES = 'px-3 first:pl-4 last:pr-4 max-sm:px-4';
 
-function getAlignment(field: string): string {
-  return /(Cents|Count)$/.test(field) ? 'sm:text-right' : 'sm:text-left';
-}
+const BODY_CELL_CLASSES =
+  'py-1.5 max-sm:flex max-sm:items-center max-sm:justify-between max-sm:gap-4 max-sm:py-1 max-sm:text-right max-sm:before:shrink-0 max-sm:before:font-normal max-sm:before:text-muted max-sm:before:content-[attr(data-label)] sm:h-11';
 
 function HeaderCell({
   field,
   label,
+  alignment,
   sorting,
 }: {
   field: string;
   label: string;
+  alignment: string;
   sorting?: Sorting;
 }): ReactNode {
   const order = sorting?.sortBy === field ? (sorting.sortOrder ?? 'asc') : 'none';
@@ -57,11 +63,7 @@ function HeaderCell({
     <th
       scope="col"
       aria-sort={ariaSortValues[order]}
-      className={mergeClasses(
-        CELL_CLASSES,
-        getAlignment(field),
-        'h-10 font-semibold whitespace-nowrap',
-      )}
+      className={mergeClasses(CELL_CLASSES, alignment, 'h-10 font-semibold whitespace-nowrap')}
     >
       {sorting?.sortKeys.includes(field) ? (
         <button
@@ -89,9 +91,22 @@ export function Table<Row extends { id: RowId }>({
 }: TableProps<Row>): ReactNode {
   const t = useTranslations('common');
   const { getLabel } = useFieldText();
-  const fields = columns
-    .map(describeField)
-    .map((column) => ({ ...column, label: column.label ?? getLabel(column.field) }));
+  const createRenderer = useFieldRenderer();
+  const fields = columns.map(describeField).map((column, index) => {
+    const alignment = isNumericField(column) ? 'sm:text-right' : 'sm:text-left';
+    return {
+      field: column.field,
+      label: column.label ?? getLabel(column.field),
+      alignment,
+      cellClasses: mergeClasses(
+        CELL_CLASSES,
+        BODY_CELL_CLASSES,
+        alignment,
+        index === 0 && 'font-medium',
+      ),
+      renderValue: createRenderer(column),
+    };
+  });
   const isSelected = (row: Row): boolean => selection?.ids.includes(row.id) ?? false;
 
   return (
@@ -100,18 +115,19 @@ export function Table<Row extends { id: RowId }>({
         <thead className="bg-subtle text-xs text-muted max-sm:hidden">
           <tr>
             {selection && (
-              <td className="w-9 pl-4">
-                <Checkbox
-                  aria-label={t('selectAll')}
-                  checked={rows.every(isSelected) || (rows.some(isSelected) && 'indeterminate')}
-                  onCheckedChange={(isChecked) =>
+              <td className="w-9">
+                <RowCheckbox
+                  label={t('selectAll')}
+                  isChecked={rows.every(isSelected)}
+                  isIndeterminate={rows.some(isSelected) && !rows.every(isSelected)}
+                  onChange={(isChecked) =>
                     selection.onChange(isChecked ? rows.map((row) => row.id) : [])
                   }
                 />
               </td>
             )}
-            {fields.map(({ field, label }) => (
-              <HeaderCell key={field} field={field} label={label} sorting={sorting} />
+            {fields.map(({ field, label, alignment }) => (
+              <HeaderCell key={field} {...{ field, label, alignment, sorting }} />
             ))}
             {getRowActions && (
               <th scope="col" className="sticky right-0 bg-subtle">
@@ -130,27 +146,18 @@ export function Table<Row extends { id: RowId }>({
               )}
             >
               {selection && (
-                <td className="pl-4 max-sm:hidden">
-                  <Checkbox
-                    aria-label={t('selectRow')}
-                    checked={isSelected(row)}
-                    onCheckedChange={() => selection.onChange(xor(selection.ids, [row.id]))}
+                <td className="max-sm:hidden">
+                  <RowCheckbox
+                    label={t('selectRow')}
+                    isChecked={isSelected(row)}
+                    onChange={() => selection.onChange(xor(selection.ids, [row.id]))}
                   />
                 </td>
               )}
-              {fields.map((column, index) => (
-                <td
-                  key={column.field}
-                  data-label={column.label}
-                  className={mergeClasses(
-                    CELL_CLASSES,
-                    getAlignment(column.field),
-                    'py-1.5 max-sm:flex max-sm:items-center max-sm:justify-between max-sm:gap-4 max-sm:py-1 max-sm:text-right max-sm:before:shrink-0 max-sm:before:font-normal max-sm:before:text-muted max-sm:before:content-[attr(data-label)] sm:h-11',
-                    index === 0 && 'font-medium',
-                  )}
-                >
+              {fields.map((column) => (
+                <td key={column.field} data-label={column.label} className={column.cellClasses}>
                   <div className="min-w-0 wrap-anywhere sm:inline-block sm:w-max sm:max-w-80 sm:align-middle">
-                    <FieldValue row={row} {...column} />
+                    {column.renderValue(row)}
                   </div>
                 </td>
               ))}

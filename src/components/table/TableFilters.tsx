@@ -16,33 +16,53 @@ interface FilterProps {
 
 const FILTER_CLASSES = 'w-auto max-w-60 min-w-32 max-sm:flex-1';
 
-function DateRangeFilter({ state }: Pick<FilterProps, 'state'>): ReactNode {
-  const t = useTranslations('common');
+interface DateFilterProps {
+  type: 'date' | 'month';
+  field: string;
+  label: string;
+  state: TableState;
+}
+
+function DateFilter({ type, field, label, state }: DateFilterProps): ReactNode {
   return (
-    <div className="flex gap-2 max-sm:w-full">
-      {(['from', 'to'] as const).map((key) => (
-        <input
-          key={key}
-          type="date"
-          aria-label={t(`${key}Date`)}
-          title={t(`${key}Date`)}
-          value={state.texts[key] ?? ''}
-          onChange={(event) => state.setTexts({ [key]: event.target.value || null })}
-          className="control min-w-0 sm:w-36"
-        />
-      ))}
-    </div>
+    <label className="control flex w-auto items-center gap-2 -outline-offset-1 focus-within:outline-2 max-sm:grow">
+      <span className="whitespace-nowrap text-muted">{label}</span>
+      <input
+        type={type}
+
+        // Firefox and Safari show a month as a text input.
+        placeholder={type === 'month' ? 'YYYY-MM' : undefined}
+        value={state.texts[field] ?? ''}
+        onChange={(event) => state.setTexts({ [field]: event.target.value || null })}
+        className="min-w-0 grow outline-none"
+      />
+    </label>
   );
 }
 
 function Filter({ filter, state, communityId }: FilterProps & { filter: TableFilter }): ReactNode {
   const t = useTranslations('common');
   const { getLabel, getValueLabel } = useFieldText();
-  if (filter === 'dateRange') return <DateRangeFilter state={state} />;
+  if (filter === 'dateRange') {
+    return (
+      <div className="flex flex-wrap gap-2 max-sm:w-full">
+        {(['from', 'to'] as const).map((field) => (
+          <DateFilter
+            key={field}
+            type="date"
+            field={field}
+            label={t(`${field}Date`)}
+            state={state}
+          />
+        ))}
+      </div>
+    );
+  }
 
   const { field } = filter;
   const label = getLabel(field);
   const text = state.texts[field];
+  if ('type' in filter) return <DateFilter {...filter} label={label} state={state} />;
   if ('contract' in filter) {
     return (
       <OptionCombobox

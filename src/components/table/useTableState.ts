@@ -13,9 +13,12 @@ export interface EnumFilter<Field> {
   defaultValue?: string | number | boolean;
 }
 
-/** `dateRange` chooses two days, and sends the instants `from` and `to`. */
+/** `dateRange` chooses two days, and sends the instants `from` and `to`. A month is sent as `YYYY-MM`. */
 export type TableFilter<Field = string> =
-  EnumFilter<Field> | { field: Field; contract: OptionsContract } | 'dateRange';
+  | EnumFilter<Field>
+  | { field: Field; contract: OptionsContract }
+  | { field: Field; type: 'month' }
+  | 'dateRange';
 
 export interface TableState {
   /** The input of the `list` call. */
@@ -45,6 +48,10 @@ function isDay(text: string | null): text is string {
   return text !== null && /^[12]\d{3}-\d\d-\d\d$/.test(text) && !Number.isNaN(Date.parse(text));
 }
 
+function isMonth(text: string | null): text is string {
+  return isDay(`${text}-01`);
+}
+
 function toFilterInput(filter: TableFilter, texts: TableState['texts'], timeZone: string): object {
   if (filter === 'dateRange') {
     return {
@@ -53,6 +60,7 @@ function toFilterInput(filter: TableFilter, texts: TableState['texts'], timeZone
     };
   }
   const text = texts[filter.field];
+  if ('type' in filter) return { [filter.field]: isMonth(text) ? text : undefined };
   if ('contract' in filter) return { [filter.field]: text ? Number(text) : undefined };
   return {
     [filter.field]: filter.values.find((value) => String(value) === text) ?? filter.defaultValue,

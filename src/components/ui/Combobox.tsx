@@ -1,18 +1,14 @@
 'use client';
 
-import * as Popover from '@radix-ui/react-popover';
+import { Slot } from '@radix-ui/react-slot';
 import { ChevronsUpDown } from 'lucide-react';
-import dynamic from 'next/dynamic';
 import { useTranslations } from 'next-intl';
 import { useState, type ComponentProps, type ReactNode } from 'react';
 import type { ComboboxListProps } from '@/components/ui/ComboboxList';
 import { mergeClasses } from '@/components/ui/mergeClasses';
-import type { Option } from '@/contracts/resource';
+import { defineLazyModule, useLazyModule } from '@/hooks/useLazyModule';
 
-const ComboboxList = dynamic(
-  async () => (await import('@/components/ui/ComboboxList')).ComboboxList,
-  { ssr: false },
-);
+const popoverModule = defineLazyModule(() => import('@/components/ui/ComboboxPopover'));
 
 export interface ComboboxProps
   extends ComboboxListProps, Omit<ComponentProps<'button'>, 'onSelect' | 'value' | 'onChange'> {
@@ -20,7 +16,7 @@ export interface ComboboxProps
   isMultiple?: boolean;
 }
 
-/** A searchable select. */
+/** A searchable select. Until it is first opened, it is only its button. */
 export function Combobox({
   options,
   selectedOptions,
@@ -29,56 +25,63 @@ export function Combobox({
   isMultiple,
   isLoading,
   onSearch,
+  onBlur,
   className,
   ...props
 }: ComboboxProps): ReactNode {
   const t = useTranslations('common');
-  const [isOpen, setIsOpen] = useState(false);
+  const [hasBeenOpened, setHasBeenOpened] = useState(false);
+  const popover = useLazyModule(popoverModule, hasBeenOpened);
 
-  function changeOpenState(willOpen: boolean): void {
-    setIsOpen(willOpen);
-    if (willOpen) onSearch?.('');
-  }
-
-  function selectOption(option: Option | null): void {
-    onSelect(option);
-    if (!isMultiple) setIsOpen(false);
-  }
-
-  return (
-    <Popover.Root modal open={isOpen} onOpenChange={changeOpenState}>
-      <Popover.Trigger
-        role="combobox"
+  const trigger = (
+    <button
+      type="button"
+      // Moving into the open list does not leave the field, so a form must not validate it yet.
+      onBlur={(event) => event.target.getAttribute('aria-expanded') !== 'true' && onBlur?.(event)}
+      className={mergeClasses(
+        'control flex items-center justify-between gap-2 pr-2.5 text-left',
+        className,
+      )}
+      {...props}
+    >
+      <span
         className={mergeClasses(
-          'control flex items-center justify-between gap-2 pr-2.5 text-left',
-          className,
+          'truncate',
+          selectedOptions.length === 0 && !emptyLabel && 'text-muted',
         )}
-        {...props}
       >
-        <span
-          className={mergeClasses(
-            'truncate',
-            selectedOptions.length === 0 && !emptyLabel && 'text-muted',
-          )}
-        >
-          {selectedOptions.map((option) => option.name).join(', ') || (emptyLabel ?? t('choose'))}
-        </span>
-        <ChevronsUpDown className="text-muted" />
-      </Popover.Trigger>
-      <Popover.Portal>
-        <Popover.Content
-          aria-label={t('choose')}
-          align="start"
-          sideOffset={4}
-          collisionPadding={8}
-          className="floating-panel w-(--radix-popover-trigger-width) min-w-60"
-        >
-          <ComboboxList
-            {...{ options, selectedOptions, emptyLabel, isLoading, onSearch }}
-            onSelect={selectOption}
-          />
-        </Popover.Content>
-      </Popover.Portal>
-    </Popover.Root>
+        {selectedOptions.map((option) => option.name).join(', ') || (emptyLabel ?? t('choose'))}
+      </span>
+      <ChevronsUpDown className="text-muted" />
+    </button>
+  );
+
+  if (!popover) {
+    return (
+      <Slot
+        role="combobox"
+        aria-haspopup="dialog"
+        aria-expanded={false}
+        onPointerEnter={popoverModule.preload}
+        onFocus={popoverModule.preload}
+        onClick={() => setHasBeenOpened(true)}
+      >
+        {trigger}
+      </Slot>
+    );
+  }
+  return (
+    <popover.ComboboxPopover
+      {...{
+        trigger,
+        options,
+        selectedOptions,
+        onSelect,
+        emptyLabel,
+        isMultiple,
+        isLoading,
+        onSearch,
+      }}
+    />
   );
 }

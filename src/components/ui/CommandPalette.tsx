@@ -6,6 +6,7 @@ import { LoaderCircle, Search, X } from 'lucide-react';
 import { useTranslations } from 'next-intl';
 import { useState, type ReactNode } from 'react';
 import { Button } from '@/components/ui/Button';
+import { useFocusRestoration } from '@/hooks/useFocusRestoration';
 
 export interface PaletteGroup {
   heading: string;
@@ -34,7 +35,7 @@ export function CommandPalette({
   onClose,
 }: CommandPaletteProps): ReactNode {
   const t = useTranslations('common');
-  const [opener] = useState(() => document.activeElement as HTMLElement | null);
+  const restoreFocus = useFocusRestoration();
   const [highlightedId, setHighlightedId] = useState('');
   const itemIds = groups.flatMap((group) => group.items.map((item) => item.id));
   return (
@@ -43,7 +44,7 @@ export function CommandPalette({
         <RadixDialog.Overlay className="fixed inset-0 z-40 bg-ink/55" />
         <RadixDialog.Content
           aria-describedby={undefined}
-          onCloseAutoFocus={() => document.activeElement === document.body && opener?.focus()}
+          onCloseAutoFocus={restoreFocus}
           className="floating-panel fixed top-3 left-1/2 w-[calc(100%-1.5rem)] max-w-2xl -translate-x-1/2 rounded-card sm:top-[12dvh]"
         >
           <RadixDialog.Title className="sr-only">{title}</RadixDialog.Title>

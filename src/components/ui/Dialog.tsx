@@ -1,12 +1,18 @@
 'use client';
 
-import * as RadixDialog from '@radix-ui/react-dialog';
 import { X } from 'lucide-react';
 import { useTranslations } from 'next-intl';
-import { use, useState, type ComponentProps, type ReactNode } from 'react';
+import { use, type ComponentProps, type ReactNode } from 'react';
 import { Button } from '@/components/ui/Button';
 import { mergeClasses } from '@/components/ui/mergeClasses';
 import { DialogContext } from '@/contexts/DialogContext';
+import { useFocusRestoration } from '@/hooks/useFocusRestoration';
+import { defineLazyModule, useLazyModule } from '@/hooks/useLazyModule';
+
+const radixDialog = defineLazyModule(() => import('@radix-ui/react-dialog'));
+
+/** For a control that is about to open a dialog. */
+export const preloadDialog = radixDialog.preload;
 
 const CENTERED =
   'top-1/2 left-1/2 max-h-[92dvh] w-[calc(100%-1.5rem)] -translate-1/2 rounded-card border';
@@ -46,9 +52,9 @@ export function Dialog({
 }: DialogProps): ReactNode {
   const t = useTranslations('common');
   const host = use(DialogContext);
-  const [opener] = useState(
-    () => globalThis.document?.activeElement as HTMLElement | null | undefined,
-  );
+  const restoreFocus = useFocusRestoration();
+  const RadixDialog = useLazyModule(radixDialog);
+  if (!RadixDialog) return null;
   return (
     <RadixDialog.Root
       open
@@ -64,7 +70,7 @@ export function Dialog({
         <RadixDialog.Content
           {...(!description && { 'aria-describedby': undefined })}
           onInteractOutside={(event) => event.preventDefault()}
-          onCloseAutoFocus={() => document.activeElement === document.body && opener?.focus()}
+          onCloseAutoFocus={restoreFocus}
           className={mergeClasses(
             'fixed z-40 flex flex-col bg-surface shadow-overlay outline-none',
             classesByLayout[layout],
@@ -119,12 +125,16 @@ export function SidePanel({
   onClose,
   children,
 }: Pick<DialogProps, 'title' | 'onClose' | 'children'>): ReactNode {
+  const restoreFocus = useFocusRestoration();
+  const RadixDialog = useLazyModule(radixDialog);
+  if (!RadixDialog) return null;
   return (
     <RadixDialog.Root open onOpenChange={onClose}>
       <RadixDialog.Portal>
         <RadixDialog.Overlay className="fixed inset-0 z-40 bg-ink/55" />
         <RadixDialog.Content
           aria-describedby={undefined}
+          onCloseAutoFocus={restoreFocus}
           className="fixed inset-y-0 left-0 z-40 outline-none"
         >
           <RadixDialog.Title className="sr-only">{title}</RadixDialog.Title>

@@ -15,6 +15,8 @@ export interface FieldDescription<Row> {
   label?: string;
   /** Shows the value as a chip with this tone. */
   tones?: Record<string, Tone>;
+  /** Aligns the column to the right. The default is true for money and for plain counts. */
+  isNumeric?: boolean;
   render?: (row: Row) => ReactNode;
 }
 
@@ -25,29 +27,51 @@ export function describeField<Row>(field: DisplayField<Row>): FieldDescription<R
   return typeof field === 'string' ? { field } : field;
 }
 
-/** Shows one field of `row` by the rules of `createFieldFormatter`, and a community by its name. */
-export function FieldValue<Row>({
-  row,
-  field,
-  tones,
-  render,
-}: FieldDescription<Row> & { row: Row }): ReactNode {
+const COUNT_FIELD_PATTERN = /(Count|[qQ]uantity|[pP]oints|[bB]alance)$/;
+
+export function isNumericField<Row>({ field, render, isNumeric }: FieldDescription<Row>): boolean {
+  return isNumeric ?? (field.endsWith('Cents') || (!render && COUNT_FIELD_PATTERN.test(field)));
+}
+
+type CreateRenderer = <Row>(description: FieldDescription<Row>) => (row: Row) => ReactNode;
+
+/** A renderer shows a field by the rules of `createFieldFormatter`, and a community by its name. */
+export function useFieldRenderer(): CreateRenderer {
   const session = use(SessionContext);
   const pageTimeZone = useTimeZone() ?? DEFAULT_TIME_ZONE;
-  const formatValue = createFieldFormatter(useTranslate(), useModuleName(), field);
-  const { communityId } = row as { communityId?: number };
+  const translate = useTranslate();
+  const moduleName = useModuleName();
 
-  const getText = (): string | undefined =>
-    field === 'communityId'
-      ? session?.getCommunityName(communityId)
-      : formatValue(row[field], session?.getTimeZone(communityId) ?? pageTimeZone);
+  return function createRenderer<Row>({ field, tones, render }: FieldDescription<Row>) {
+    const formatValue = createFieldFormatter(translate, moduleName, field);
 
-  const content = render ? render(row) : getText();
-  if (!content && content !== 0) return <span className="text-muted">–</span>;
-  if (tones) return <Chip tone={tones[String(row[field])]}>{content}</Chip>;
-  return /(At|On|Cents)$/.test(field) ? (
-    <span className="whitespace-nowrap">{content}</span>
-  ) : (
-    content
-  );
+    function getText(row: Row): string | undefined {
+      const value = row[field];
+      const { communityId } = row as { communityId?: number };
+      if (field === 'communityId') return session?.getCommunityName(communityId);
+      if (typeof value === 'number' && COUNT_FIELD_PATTERN.test(field)) {
+        return translate('common.number', { value });
+      }
+      return formatValue(value, session?.getTimeZone(communityId) ?? pageTimeZone);
+    }
+
+    return function renderValue(row: Row): ReactNode {
+      const content = (render ?? getText)(row);
+      if (!content && content !== 0) return <span className="text-muted">–</span>;
+      if (tones) return <Chip tone={tones[String(row[field])]}>{content}</Chip>;
+      return /(At|On|Cents)$/.test(field) ? (
+        <span className="whitespace-nowrap">{content}</span>
+      ) : (
+        content
+      );
+    };
+  };
+}
+
+export function FieldValue<Row>({
+  row,
+  ...description
+}: FieldDescription<Row> & { row: Row }): ReactNode {
+  const createRenderer = useFieldRenderer();
+  return createRenderer(description)(row);
 }

@@ -1,6 +1,10 @@
-import { create } from 'qrcode';
+'use client';
+
 import { useMemo, type ReactNode } from 'react';
 import { mergeClasses } from '@/components/ui/mergeClasses';
+import { defineLazyModule, useLazyModule } from '@/hooks/useLazyModule';
+
+const encoderModule = defineLazyModule(() => import('qrcode'));
 
 /** The margin that the QR code standard requires, in modules. */
 const QUIET_ZONE_SIZE = 4;
@@ -13,7 +17,9 @@ interface QrCodeProps {
 
 /** Black on white in both colour schemes, because scanners need that contrast. */
 export function QrCode({ value, label, className }: QrCodeProps): ReactNode {
-  const { size, data } = useMemo(() => create(value).modules, [value]);
+  const encoder = useLazyModule(encoderModule);
+  const { size = 0, data = [] } =
+    useMemo(() => encoder?.create(value).modules, [encoder, value]) ?? {};
   const squares = Array.from(data, (isDark, index) =>
     isDark ? `M${index % size} ${Math.floor(index / size)}h1v1h-1z` : '',
   );
@@ -22,6 +28,7 @@ export function QrCode({ value, label, className }: QrCodeProps): ReactNode {
     <svg
       role="img"
       aria-label={label}
+      aria-busy={!encoder}
       viewBox={`0 0 ${outerSize} ${outerSize}`}
       shapeRendering="crispEdges"
       className={mergeClasses('size-48 rounded-lg', className)}

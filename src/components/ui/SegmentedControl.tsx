@@ -26,7 +26,7 @@ export function SegmentedControl<Value extends string>({
       {options.map((option) => (
         <label
           key={option.value}
-          className="relative flex min-h-8 grow items-center justify-center gap-1.5 rounded-md px-3 font-medium whitespace-nowrap text-muted has-checked:bg-surface has-checked:text-foreground has-checked:shadow-sm has-focus-visible:outline-2"
+          className="relative flex min-h-8 grow items-center justify-center gap-1.5 rounded-md px-3 font-medium whitespace-nowrap text-muted has-checked:bg-surface has-checked:text-foreground has-checked:shadow-sm has-checked:ring has-checked:ring-control has-focus-visible:outline-2"
         >
           <input
             type="radio"

@@ -12,6 +12,8 @@ interface SelectProps<Value> extends Omit<ComponentProps<'select'>, 'value' | 'o
   options: SelectOption<Value>[];
   /** Names the empty choice. Without it, the choice cannot be emptied. */
   emptyLabel?: string;
+  /** Shown until a value is chosen, if there is no `emptyLabel`. */
+  placeholder?: string;
   onChange: (value: Value | null) => void;
 }
 
@@ -20,6 +22,7 @@ export function Select<Value>({
   value,
   options,
   emptyLabel,
+  placeholder,
   onChange,
   className,
   ...props
@@ -34,10 +37,13 @@ export function Select<Value>({
             options.find((option) => String(option.value) === event.target.value)?.value ?? null,
           )
         }
-        className="control cursor-pointer appearance-none truncate pr-8"
+        className={mergeClasses(
+          'control cursor-pointer appearance-none truncate pr-8',
+          value == null && emptyLabel === undefined && 'text-muted *:text-foreground',
+        )}
       >
         <option value="" hidden={emptyLabel === undefined}>
-          {emptyLabel}
+          {emptyLabel ?? placeholder}
         </option>
         {options.map((option) => (
           <option key={String(option.value)} value={String(option.value)}>
