@@ -81,8 +81,9 @@ export async function loadProducts(db: Database, demo: Demo): Promise<void> {
     const merchantId = merchantIds[merchantIndex];
     const statuses = faker.helpers.shuffle(orderStatusesByStage[stage] ?? []);
     const quantity = Math.ceil(thresholdQuantity / 5);
-    const ageDays = 6 * (lastPublishedIndex - index) + 12;
-    const remainingDays = stage === 'ended' || stage === 'lapsed' ? -30 : 10 + index;
+    const isClosed = stage === 'ended' || stage === 'lapsed';
+    const ageDays = 2 * (lastPublishedIndex - index) + (isClosed ? 45 : 9);
+    const remainingDays = isClosed ? -30 : 10 + index;
     const deadlineAt = new Date(Date.now() + remainingDays * DAY_MS);
     deadlineAt.setUTCHours(10, 0, 0, 0);
 
@@ -129,7 +130,7 @@ export async function loadProducts(db: Database, demo: Demo): Promise<void> {
         ...reviews[reviewIndex],
         orderId,
         productId,
-        createdAt: generatePastTime(ageDays - 8 - reviewIndex),
+        createdAt: generatePastTime(ageDays - 6 - reviewIndex),
       })),
     );
     await refreshProductRating(db, productId);

@@ -4,6 +4,7 @@ import { useId, useSyncExternalStore, type ReactNode } from 'react';
 import { Area, Bar, CartesianGrid, ComposedChart, Line, Tooltip, XAxis, YAxis } from 'recharts';
 import { tooltipStyle } from '@/components/charts/chartStyle';
 import type { Series } from '@/components/charts/SeriesChart';
+import { calculateAxisMaximum } from '@/logic/axisMaximum';
 
 type PlottedSeries = Series & Required<Pick<Series, 'color' | 'formatValue'>>;
 
@@ -83,6 +84,7 @@ export function SeriesPlot({ categories, series, isStacked }: SeriesPlotProps): 
           width="auto"
           allowDecimals={false}
           niceTicks="snap125"
+          domain={[0, calculateAxisMaximum]}
           tickFormatter={(value) => firstSeries.formatValue(value)}
         />
       )

@@ -20,7 +20,7 @@ export function GuideSection({
   );
 
   return (
-    <Card id={name} className="flex scroll-mt-44 flex-col gap-4 p-5 sm:p-6">
+    <Card id={name} className="flex scroll-mt-44 break-inside-avoid flex-col gap-4 p-5 sm:p-6">
       <h2 className="flex items-center gap-3 text-lg">
         <span className="rounded-lg bg-primary-soft p-2 text-primary">
           <MenuIcon name={icon} className="size-4.5" />
