@@ -159,6 +159,22 @@ describe('a reported transfer', () => {
   });
 });
 
+it('lists bills and payments in the portal by their dates, the newest first', async () => {
+  const site = await createBillingSite(admin);
+  const resident = await createResidentClient(site.owner);
+  await site.issueBills('2025-02', '2025-01');
+  await site.takePayment(100, { paidOn: '2025-02-10' });
+  await site.takePayment(100, { paidOn: '2025-01-10' });
+  expect((await resident.call(portalBillApi.bills)).items).toMatchObject([
+    { billingPeriod: '2025-02' },
+    { billingPeriod: '2025-01' },
+  ]);
+  expect((await resident.call(portalBillApi.payments)).items).toMatchObject([
+    { paidOn: '2025-02-10' },
+    { paidOn: '2025-01-10' },
+  ]);
+});
+
 it('shows a buyer nothing of the seller’s account in the portal', async () => {
   const { site } = await createBilledSite();
   const { id } = await site.takePayment(100);

@@ -51,13 +51,15 @@ async function requireOwnAccountId(context: ResidentContext): Promise<number> {
 function defineAccountList<Row>(
   contract: PortalListContract<Row>,
   queries: ReadQueries<Row, { billingAccountId?: number }>,
+  sortBy: keyof Row & string,
 ): Endpoint {
   return defineResidentEndpoint(contract, {
     feature,
     async handle(context) {
       const billingAccountId = await findOwnAccountId(context);
       if (!billingAccountId) return { items: [], totalCount: 0 };
-      return queries.list(context.db, context.scope, { ...context.input, billingAccountId });
+      const input = { ...context.input, billingAccountId, sortBy, sortOrder: 'desc' } as const;
+      return queries.list(context.db, context.scope, input);
     },
   });
 }
@@ -144,9 +146,9 @@ export const portalBillEndpoints = {
     isCommunityWide: true,
     handle: getPaymentOptions,
   }),
-  bills: defineAccountList(portalBillApi.bills, billQueries),
-  payments: defineAccountList(portalBillApi.payments, paymentQueries),
-  transfers: defineAccountList(portalBillApi.transfers, transferReportQueries),
+  bills: defineAccountList(portalBillApi.bills, billQueries, 'billingPeriod'),
+  payments: defineAccountList(portalBillApi.payments, paymentQueries, 'paidOn'),
+  transfers: defineAccountList(portalBillApi.transfers, transferReportQueries, 'id'),
   receipt: defineResidentEndpoint(portalBillApi.receipt, {
     feature,
     async handle(context) {

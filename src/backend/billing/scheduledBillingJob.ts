@@ -1,7 +1,8 @@
 import { generateBills } from '@/backend/billing/generateBills';
 import { lockLedger } from '@/backend/billing/ledger';
+import { forEachInTransaction } from '@/backend/jobs/forEachInTransaction';
 import { defineJob } from '@/backend/jobs/job';
-import { runInTransaction, type Database } from '@/database/client';
+import type { Database } from '@/database/client';
 import {
   feeTypeQueries,
   listDueSchedules,
@@ -27,14 +28,6 @@ export const scheduledBillingJob = defineJob({
   name: 'generateScheduledBills',
   schedule: '7 * * * *',
   async handle(pool) {
-    const errors: unknown[] = [];
-    for (const schedule of await listDueSchedules(pool, new Date())) {
-      await runInTransaction(pool, (db) => runSchedule(db, schedule)).catch((error) =>
-        errors.push(error),
-      );
-    }
-    if (errors.length > 0) {
-      throw new AggregateError(errors, `${errors.length} billing schedules failed`);
-    }
+    await forEachInTransaction(pool, await listDueSchedules(pool, new Date()), runSchedule);
   },
 });

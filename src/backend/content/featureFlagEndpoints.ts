@@ -26,7 +26,7 @@ export const featureFlagEndpoints = {
         action: 'update',
         communityId,
         recordName: context.translate(`portal.features.${feature}`),
-        after: { feature, isEnabled },
+        after: { isEnabled },
       });
     },
   }),

@@ -3,11 +3,9 @@ import { complaintEndpoints } from '@/backend/serviceRequests/complaintEndpoints
 import { housingListingEndpoints } from '@/backend/serviceRequests/housingListingEndpoints';
 import { itemReleaseEndpoints } from '@/backend/serviceRequests/itemReleaseEndpoints';
 import { courierEndpoints, parcelEndpoints } from '@/backend/serviceRequests/parcelEndpoints';
-import {
-  portalListingEndpoints,
-  portalParcelEndpoints,
-  portalReleaseEndpoints,
-} from '@/backend/serviceRequests/portalEndpoints';
+import { portalListingEndpoints } from '@/backend/serviceRequests/portalListingEndpoints';
+import { portalParcelEndpoints } from '@/backend/serviceRequests/portalParcelEndpoints';
+import { portalReleaseEndpoints } from '@/backend/serviceRequests/portalReleaseEndpoints';
 import {
   portalComplaintEndpoints,
   portalRepairEndpoints,

@@ -66,6 +66,7 @@ export function WaiveBillDialog({ bill }: { bill: Bill }): ReactNode {
       defaultValues={{ id: bill.id, idempotencyKey: useIdempotencyKey() }}
       title={t('waiveTitle', { name: getBillTitle(bill) })}
       description={t('waiveHint')}
+      layout="medium"
       submitLabel={t('waive')}
       isDestructive
     >
@@ -87,6 +88,7 @@ export function VoidBillDialog({ bill }: { bill: Bill }): ReactNode {
       defaultValues={{ id: bill.id }}
       title={t('voidTitle', { name: getBillTitle(bill) })}
       description={t('voidHint')}
+      layout="medium"
       submitLabel={t('void')}
       isDestructive
     >

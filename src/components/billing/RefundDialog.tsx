@@ -14,7 +14,7 @@ import { formatReceiptNumber } from '@/logic/billing/receiptText';
 
 export function RefundDialog({ payment }: { payment: Payment }): ReactNode {
   const t = useTranslations('payment');
-  const { id, paymentMethod } = payment;
+  const { id, paymentMethod, receiptNumber } = payment;
   const methodName = t(`values.paymentMethod.${paymentMethod}`);
   const otherMethods = counterMethodSchema.options.filter((method) => method !== paymentMethod);
   return (
@@ -25,7 +25,11 @@ export function RefundDialog({ payment }: { payment: Payment }): ReactNode {
         amountCents: payment.amountCents - payment.refundedCents,
         idempotencyKey: useIdempotencyKey(),
       }}
-      title={t('refundTitle', { name: formatReceiptNumber(payment.receiptNumber) || methodName })}
+      title={
+        receiptNumber
+          ? t('refundReceiptTitle', { number: formatReceiptNumber(receiptNumber) })
+          : t('refundTitle', { name: methodName })
+      }
       description={t('refundHint')}
       submitLabel={t('refund')}
       successMessage={t('refunded')}

@@ -1,5 +1,6 @@
 'use client';
 
+import { uniq } from 'es-toolkit';
 import { Landmark, Receipt, Wallet } from 'lucide-react';
 import { useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
@@ -24,12 +25,22 @@ function BillList(): ReactNode {
     <PortalList contract={portalBillApi.bills} emptyIcon={Receipt}>
       {(bill) => (
         <PortalCard
-          title={`${bill.name} ${bill.billingPeriod}`}
+          title={bill.kind === 'monthly' ? `${bill.name} ${bill.billingPeriod}` : bill.name}
           subtitle={
             <>
-              {bill.startsOn} – {bill.endsOn}
+              {uniq([bill.startsOn, bill.endsOn]).join(' – ')}
               {bill.quantity && (
                 <span className="block">{t('quantity', { quantity: bill.quantity })}</span>
+              )}
+              {bill.status !== 'void' && bill.reducedCents > 0 && (
+                <span className="block">
+                  {t('reduction', { amount: formatMoney(bill.reducedCents) })}
+                </span>
+              )}
+              {bill.status !== 'void' && bill.lateFeeCents > 0 && (
+                <span className="block">
+                  {t('lateFee', { amount: formatMoney(bill.lateFeeCents) })}
+                </span>
               )}
             </>
           }

@@ -44,6 +44,7 @@ function NewTicketFields({ feature }: TicketFeatureProps): ReactNode {
       {types.length > 0 && (
         <SelectField
           name="typeId"
+          hint={t('typeHint')}
           options={types.map(({ id, name }) => ({ value: id, label: name }))}
         />
       )}

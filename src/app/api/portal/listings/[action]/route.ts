@@ -1,4 +1,4 @@
 import { createRouteHandlers } from '@/backend/http/routeHandlers';
-import { portalListingEndpoints } from '@/backend/serviceRequests/portalEndpoints';
+import { portalListingEndpoints } from '@/backend/serviceRequests/portalListingEndpoints';
 
 export const { GET, POST, PUT, DELETE } = createRouteHandlers(portalListingEndpoints);

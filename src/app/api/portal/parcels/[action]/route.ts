@@ -1,4 +1,4 @@
 import { createRouteHandlers } from '@/backend/http/routeHandlers';
-import { portalParcelEndpoints } from '@/backend/serviceRequests/portalEndpoints';
+import { portalParcelEndpoints } from '@/backend/serviceRequests/portalParcelEndpoints';
 
 export const { GET, POST, PUT, DELETE } = createRouteHandlers(portalParcelEndpoints);

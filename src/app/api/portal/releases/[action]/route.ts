@@ -1,4 +1,4 @@
 import { createRouteHandlers } from '@/backend/http/routeHandlers';
-import { portalReleaseEndpoints } from '@/backend/serviceRequests/portalEndpoints';
+import { portalReleaseEndpoints } from '@/backend/serviceRequests/portalReleaseEndpoints';
 
 export const { GET, POST, PUT, DELETE } = createRouteHandlers(portalReleaseEndpoints);

@@ -3,21 +3,14 @@ import { ApiError, requireRecord } from '@/backend/http/errors';
 import { defineResidentEndpoint, type ResidentActor } from '@/backend/portal/residentEndpoint';
 import { createResidentUploadEndpoint } from '@/backend/portal/residentFiles';
 import { changeListing, submitListing } from '@/backend/serviceRequests/housingListings';
-import { changeRelease, submitRelease } from '@/backend/serviceRequests/itemReleases';
 import {
   checkSubmission,
   getOccupantFields,
   requireOwnRecord,
 } from '@/backend/serviceRequests/portalAccess';
 import { announceSubmission, recordRequestChange } from '@/backend/serviceRequests/requestEvents';
-import {
-  portalListingApi,
-  portalParcelApi,
-  portalReleaseApi,
-} from '@/contracts/serviceRequests/portal';
+import { portalListingApi } from '@/contracts/serviceRequests/portal';
 import { housingListingQueries } from '@/database/queries/serviceRequests/housingListings';
-import { itemReleaseQueries } from '@/database/queries/serviceRequests/itemReleases';
-import { parcelQueries } from '@/database/queries/serviceRequests/parcels';
 
 function requireOwner(actor: ResidentActor): void {
   if (actor.occupancyType !== 'owner') throw new ApiError(403, 'housingListing.errors.ownerOnly');
@@ -94,43 +87,5 @@ export const portalListingEndpoints = {
         'close',
       );
     },
-  }),
-};
-
-export const portalReleaseEndpoints = {
-  list: defineResidentEndpoint(portalReleaseApi.list, {
-    feature: 'releases',
-    handle: ({ db, scope, actor, input }) =>
-      itemReleaseQueries.list(db, scope, { ...input, ...getOccupantFields(actor) }),
-  }),
-  upload: createResidentUploadEndpoint(portalReleaseApi.upload, {
-    moduleName: 'itemRelease',
-    feature: 'releases',
-  }),
-  add: defineResidentEndpoint(portalReleaseApi.add, {
-    feature: 'releases',
-    async handle(context) {
-      await checkSubmission(context, 'itemRelease', context.input.photoFileIds);
-      return submitRelease(context, { ...context.input, ...getOccupantFields(context.actor) });
-    },
-  }),
-  cancel: defineResidentEndpoint(portalReleaseApi.cancel, {
-    feature: 'releases',
-    async handle(context) {
-      const { db, scope, actor, input } = context;
-      return changeRelease(
-        context,
-        requireOwnRecord(actor, await itemReleaseQueries.findForUpdate(db, scope, input.id)),
-        'cancel',
-      );
-    },
-  }),
-};
-
-export const portalParcelEndpoints = {
-  list: defineResidentEndpoint(portalParcelApi.list, {
-    feature: 'parcels',
-    handle: ({ db, scope, actor, input }) =>
-      parcelQueries.list(db, scope, { ...input, ...getOccupantFields(actor) }),
   }),
 };
