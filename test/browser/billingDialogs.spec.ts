@@ -192,7 +192,7 @@ test('a colleague takes over a closed shift with its notes', async ({ page, brow
   const phone = await openPhone(browser);
   await signIn(phone, guard.username, '/proper/duty_log?create=true');
   await submitDialog(phone, 'Save', { 'Handover notes': 'The east gate sticks' });
-  await phone.getByRole('button', { name: 'Close shift' }).click();
+  await phone.getByRole('button', { name: 'Close shift', exact: true }).click();
   await submitDialog(phone, 'Close shift');
   await expect(phone.getByText('Shift closed')).toBeVisible();
 

@@ -2,12 +2,10 @@
 
 import { FilePlus2, Upload } from 'lucide-react';
 import { useTranslations } from 'next-intl';
-import { useQueryState } from 'nuqs';
 import type { ReactNode } from 'react';
 import { BillTable } from '@/components/billing/BillTable';
-import { DateInput, parseAsPeriod } from '@/components/billing/DateInput';
 import { GenerateBillsDialog } from '@/components/billing/GenerateBillsDialog';
-import { LazyImportDialog } from '@/components/billing/LazyImportDialog';
+import { LazyImportDialog } from '@/components/table/LazyImportDialog';
 import { TransferReportTable } from '@/components/billing/TransferReportTable';
 import { ModuleScope } from '@/components/providers/ModuleScope';
 import { Chip } from '@/components/ui/Chip';
@@ -43,13 +41,13 @@ export function BillScreen(): ReactNode {
     (tab) => (tab === 'bills' ? t('bills') : <TransferTabLabel />),
     { urlKey: 'tab' },
   );
-  const [period, setPeriod] = useQueryState('period', parseAsPeriod);
   const canReadTransfers = hasPermission('transferReport.read');
   const showsTransfers = canReadTransfers && view === 'transfers';
 
   return (
     <>
       <PageHeader>
+        {canReadTransfers && viewSwitch}
         {hasPermission('bill.adjust') && (
           <DialogButton dialog={<LazyImportDialog api={billApi} />}>
             <Upload />
@@ -63,23 +61,13 @@ export function BillScreen(): ReactNode {
           </DialogButton>
         )}
       </PageHeader>
-      <div className="mb-3 flex flex-wrap items-center justify-between gap-3">
-        {canReadTransfers && viewSwitch}
-        {!showsTransfers && (
-          <DateInput
-            type="month"
-            label={t('fields.billingPeriod')}
-            defaultValue={period}
-            onChange={setPeriod}
-          />
-        )}
-      </div>
+
       {showsTransfers ? (
         <ModuleScope name="transferReport">
           <TransferReportTable />
         </ModuleScope>
       ) : (
-        <BillTable billingPeriod={period ?? undefined} />
+        <BillTable />
       )}
     </>
   );

@@ -18,7 +18,7 @@ import { buildingApi } from '@/contracts/communities/building';
 import { useSession } from '@/contexts/SessionContext';
 import { formatDay } from '@/logic/dates';
 
-export function BillTable({ billingPeriod }: { billingPeriod?: string }): ReactNode {
+export function BillTable(): ReactNode {
   const t = useTranslations();
   const { getTimeZone } = useSession();
   const now = useNow();
@@ -65,7 +65,6 @@ export function BillTable({ billingPeriod }: { billingPeriod?: string }): ReactN
   return (
     <DataTable
       api={billApi}
-      fixedInput={{ billingPeriod }}
       columns={[
         {
           field: 'apartmentLabel',
@@ -83,6 +82,7 @@ export function BillTable({ billingPeriod }: { billingPeriod?: string }): ReactN
       filters={[
         { field: 'isSale', values: [false, true], defaultValue: false },
         { field: 'status', values: billStatusSchema.options },
+        { field: 'billingPeriod', type: 'month' },
         { field: 'feeTypeId', contract: feeTypeApi.data },
         { field: 'buildingId', contract: buildingApi.data },
       ]}

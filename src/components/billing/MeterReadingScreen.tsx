@@ -2,9 +2,7 @@
 
 import { Replace, Upload } from 'lucide-react';
 import { useTranslations } from 'next-intl';
-import { useQueryState } from 'nuqs';
 import type { ReactNode } from 'react';
-import { DateInput, parseAsPeriod } from '@/components/billing/DateInput';
 import { MeterReadingFields } from '@/components/billing/MeterReadingFields';
 import { ReadingImportDialog } from '@/components/billing/ReadingImportDialog';
 import { useToday } from '@/components/billing/useToday';
@@ -35,7 +33,6 @@ function ReadingStatus({ isBilled, usage }: MeterReading): ReactNode {
 export function MeterReadingScreen(): ReactNode {
   const t = useTranslations();
   const { communityId, hasPermission } = useSession();
-  const [period, setPeriod] = useQueryState('period', parseAsPeriod);
   const readOn = useToday();
 
   const replacementDialog = (
@@ -59,15 +56,15 @@ export function MeterReadingScreen(): ReactNode {
   return (
     <ResourceScreen
       api={meterReadingApi}
-      fixedInput={{ billingPeriod: period ?? undefined }}
       columns={[
         'apartmentLabel',
         'communityId',
         'feeTypeName',
         'readOn',
-        'previousValue',
+        { field: 'previousValue', isNumeric: true },
         {
           field: 'currentValue',
+          isNumeric: true,
           render: ({ currentValue, newMeterValue }) => (
             <>
               {currentValue}{' '}
@@ -77,8 +74,12 @@ export function MeterReadingScreen(): ReactNode {
             </>
           ),
         },
-        { field: 'usage', render: ({ usage, meterUnit }) => `${usage} ${meterUnit ?? ''}` },
-        'yearUsage',
+        {
+          field: 'usage',
+          isNumeric: true,
+          render: ({ usage, meterUnit }) => `${usage} ${meterUnit ?? ''}`,
+        },
+        { field: 'yearUsage', isNumeric: true },
         {
           field: 'isBilled',
           label: t('common.fields.status'),
@@ -86,20 +87,11 @@ export function MeterReadingScreen(): ReactNode {
         },
       ]}
       filters={[
+        { field: 'billingPeriod', type: 'month' },
         { field: 'feeTypeId', contract: feeTypeApi.data },
         { field: 'buildingId', contract: buildingApi.data },
         { field: 'isReplacement', values: [false, true] },
       ]}
-      summary={
-        <div className="mb-3 flex">
-          <DateInput
-            type="month"
-            label={t('meterReading.month')}
-            defaultValue={period}
-            onChange={setPeriod}
-          />
-        </div>
-      }
       actions={
         hasPermission('meterReading.write') && (
           <>

@@ -3,7 +3,7 @@
 import { useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
 import { DateInput } from '@/components/billing/DateInput';
-import { LazyImportDialog } from '@/components/billing/LazyImportDialog';
+import { LazyImportDialog } from '@/components/table/LazyImportDialog';
 import { useToday } from '@/components/billing/useToday';
 import { OptionCombobox } from '@/components/form/OptionCombobox';
 import { useSession } from '@/contexts/SessionContext';
@@ -20,18 +20,21 @@ export function ReadingImportDialog(): ReactNode {
       renderOptions={(options, setOptions) => (
         <>
           {communityId && (
-            <OptionCombobox
-              aria-label={t('fields.feeTypeId')}
-              contract={feeTypeApi.data}
-              input={{ communityId, billingBasis: 'meter' }}
-              selectedIds={options.feeTypeId ? [options.feeTypeId] : []}
-              emptyLabel={t('feeTypeFromFile')}
-              onSelect={(option) => setOptions({ ...options, feeTypeId: option?.id })}
-              className="w-full sm:w-56"
-            />
+            <label className="w-full font-medium sm:w-44">
+              {t('fields.feeTypeId')}
+              <OptionCombobox
+                contract={feeTypeApi.data}
+                input={{ communityId, billingBasis: 'meter' }}
+                selectedIds={options.feeTypeId ? [options.feeTypeId] : []}
+                emptyLabel={t('feeTypeFromFile')}
+                onSelect={(option) => setOptions({ ...options, feeTypeId: option?.id })}
+                className="mt-1 font-normal"
+              />
+            </label>
           )}
           <DateInput
             type="date"
+            isStacked
             label={t('fields.readOn')}
             defaultValue={options.readOn ?? null}
             onChange={(readOn) => setOptions({ ...options, readOn: readOn ?? undefined })}

@@ -13,16 +13,19 @@ import { unitApi } from '@/contracts/communities/unit';
 export const TARGET_FIELD_NAMES = ['buildingId', 'unitId', 'apartmentId'];
 
 export function TargetFields(): ReactNode {
+  const t = useTranslations('content');
   return (
     <FieldRow>
       <OptionField
         name="buildingId"
+        emptyLabel={t('wholeCommunity')}
         contract={buildingApi.data}
         parentField="communityId"
         dependentFields={['unitId', 'apartmentId']}
       />
       <OptionField
         name="unitId"
+        emptyLabel={t('allUnits')}
         contract={unitApi.data}
         parentField="buildingId"
         dependentFields={['apartmentId']}

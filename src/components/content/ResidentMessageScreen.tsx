@@ -75,8 +75,17 @@ function ComposeDialog({ onClose }: { onClose: () => void }): ReactNode {
       <FieldGroup title={t('audience')}>
         <TargetFields />
         <FieldRow>
-          <OptionField name="apartmentId" contract={apartmentApi.data} parentField="unitId" />
-          <SelectField name="occupancyType" values={occupancyTypeSchema.options} />
+          <OptionField
+            name="apartmentId"
+            emptyLabel={t('allApartments')}
+            contract={apartmentApi.data}
+            parentField="unitId"
+          />
+          <SelectField
+            name="occupancyType"
+            emptyLabel={t('everyone')}
+            values={occupancyTypeSchema.options}
+          />
         </FieldRow>
         <AudienceCount />
       </FieldGroup>

@@ -1,14 +1,14 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import type { ReactNode } from 'react';
 import { ModuleScope } from '@/components/providers/ModuleScope';
 import { RepairDrawer } from '@/components/serviceRequests/repairs/RepairDrawer';
+import { createLazyComponent } from '@/components/ui/createLazyComponent';
 import { LoadingState } from '@/components/ui/States';
 
-const BoardColumns = dynamic(
+const BoardColumns = createLazyComponent(
   async () => (await import('@/components/serviceRequests/repairs/BoardColumns')).BoardColumns,
-  { ssr: false, loading: () => <LoadingState /> },
+  <LoadingState />,
 );
 
 /** The drag board of repair tickets. Its page needs the `repairTicket` and `ticket` messages. */

@@ -1,4 +1,5 @@
 import { capitalize, lowerCase } from 'es-toolkit';
+import { localeNames, type Locale } from '@/constants/locales';
 import type { AuditEntry } from '@/contracts/accounts/auditEntry';
 import { getPermissionTitle } from '@/logic/accounts/permissionTree';
 import { createFieldFormatter } from '@/logic/fieldText';
@@ -19,6 +20,19 @@ const TECHNICAL_FIELD_PATTERN = /(Id|Url|Key)s?$/;
 function findText(translate: Translate, ...keys: string[]): string | undefined {
   const key = keys.find((candidate) => translate.has(candidate));
   return key && translate(key);
+}
+
+function findFieldLabel(
+  translate: Translate,
+  moduleName: string,
+  field: string,
+): string | undefined {
+  return findText(
+    translate,
+    `${moduleName}.fields.${field}`,
+    `common.fields.${field}`,
+    `auditFields.${field}`,
+  );
 }
 
 /** An entry outlives the release that wrote it, so a name may have no text any more. */
@@ -48,9 +62,11 @@ function formatValue(
   if (field === 'roleId') return findText(translate, `roleNames.${value}`) ?? `#${value}`;
   if (field === 'communityIds') return findCommunityName(Number(value)) ?? `#${value}`;
   if (ID_FIELD_PATTERN.test(field) && typeof value === 'number') return `#${value}`;
-  const valuesKey = `${moduleName}.values.${field}`;
-  if (translate.has(valuesKey)) {
-    return findText(translate, `${valuesKey}.${value}`) ?? String(value);
+  if (field === 'locale') return localeNames[value as Locale] ?? String(value);
+  if (field === 'sortBy') return findFieldLabel(translate, moduleName, String(value)) ?? '';
+  const valuesKeys = [`${moduleName}.values.${field}`, `auditValues.${field}`];
+  if (valuesKeys.some((key) => translate.has(key))) {
+    return findText(translate, ...valuesKeys.map((key) => `${key}.${value}`)) ?? String(value);
   }
   if (field.endsWith('At') && Number.isNaN(Date.parse(String(value)))) return String(value);
   return createFieldFormatter(translate, moduleName, field)(value, timeZone);
@@ -71,12 +87,7 @@ export function describeAuditEntry(
   const { translate } = context;
   const fields = Object.keys({ ...oldValues, ...newValues });
   const changes = fields.flatMap((field) => {
-    const label = findText(
-      translate,
-      `${moduleName}.fields.${field}`,
-      `common.fields.${field}`,
-      `auditFields.${field}`,
-    );
+    const label = findFieldLabel(translate, moduleName, field);
     if (hasNamedCounterpart(field, fields) || (!label && TECHNICAL_FIELD_PATTERN.test(field))) {
       return [];
     }

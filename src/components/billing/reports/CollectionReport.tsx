@@ -99,7 +99,7 @@ function CollectionFigures({ rows }: { rows: CollectionRow[] }): ReactNode {
             'reducedCents',
             'collectedCents',
             'balanceCents',
-            'collectionPercent',
+            { field: 'collectionPercent', isNumeric: true },
           ]}
         />
       </Card>
