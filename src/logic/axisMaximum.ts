@@ -7,5 +7,7 @@ export function calculateAxisMaximum(dataMaximum: number): number {
   const minimumStep = maximum / MAX_INTERVAL_COUNT;
   const magnitude = 10 ** Math.floor(Math.log10(minimumStep));
   const step = magnitude * STEP_FACTORS.find((factor) => factor * magnitude >= minimumStep)!;
-  return Math.ceil(maximum / step) * step;
+  const axisMaximum = Math.ceil(maximum / step) * step;
+  // The chart divides 10 into quarters, and rounds them to the ticks 3, 6, 9 and 10.
+  return axisMaximum === 10 ? axisMaximum + step : axisMaximum;
 }

@@ -12,7 +12,7 @@ export function AuthLayout({ children }: { children: ReactNode }): ReactNode {
       <aside className="sticky top-0 flex h-dvh flex-col overflow-hidden bg-ink text-white max-lg:hidden">
         <div className="px-14 pt-12">
           <Logo />
-          <p className="mt-14 max-w-lg font-heading text-4xl leading-tight font-extrabold">
+          <p className="mt-14 max-w-lg font-heading text-4xl leading-tight font-extrabold break-keep wrap-anywhere">
             {t('headline')}
           </p>
           <p className="mt-3 max-w-md text-base text-on-ink">{t('descriptor')}</p>

@@ -1,19 +1,18 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { useTranslations } from 'next-intl';
 import { useState, type ReactNode } from 'react';
 import { toast } from 'sonner';
 import { FileDropzone } from '@/components/form/FileDropzone';
+import { createLazyComponent } from '@/components/ui/createLazyComponent';
 import { Avatar } from '@/components/ui/Avatar';
 import { Button } from '@/components/ui/Button';
 import { useSession } from '@/contexts/SessionContext';
 import { profileApi } from '@/contracts/accounts/profile';
 import { useApiMutation } from '@/hooks/useApi';
 
-const AvatarCropDialog = dynamic(
+const AvatarCropDialog = createLazyComponent(
   async () => (await import('@/components/accounts/AvatarCropDialog')).AvatarCropDialog,
-  { ssr: false },
 );
 
 /** Shows, crops and replaces the signed-in user's picture. The page needs the `profile` namespace. */

@@ -1,16 +1,16 @@
 'use client';
 
 import { sumBy } from 'es-toolkit';
-import dynamic from 'next/dynamic';
 import { useFormatter } from 'next-intl';
 import type { ReactNode } from 'react';
 import { assignColors } from '@/components/charts/chartStyle';
 import { ColorSwatch } from '@/components/charts/ColorSwatch';
+import { createLazyComponent } from '@/components/ui/createLazyComponent';
 import { mergeClasses } from '@/components/ui/mergeClasses';
 
-const PiePlot = dynamic(async () => (await import('@/components/charts/PiePlot')).PiePlot, {
-  ssr: false,
-});
+const PiePlot = createLazyComponent(
+  async () => (await import('@/components/charts/PiePlot')).PiePlot,
+);
 
 export interface Slice {
   name: string;

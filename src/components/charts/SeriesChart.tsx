@@ -1,15 +1,14 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { useFormatter } from 'next-intl';
 import type { ReactNode } from 'react';
 import { assignColors } from '@/components/charts/chartStyle';
 import { ColorSwatch } from '@/components/charts/ColorSwatch';
+import { createLazyComponent } from '@/components/ui/createLazyComponent';
 import { mergeClasses } from '@/components/ui/mergeClasses';
 
-const SeriesPlot = dynamic(
+const SeriesPlot = createLazyComponent(
   async () => (await import('@/components/charts/SeriesPlot')).SeriesPlot,
-  { ssr: false },
 );
 
 export interface Series {

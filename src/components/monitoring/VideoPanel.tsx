@@ -2,21 +2,20 @@
 
 import { keepPreviousData } from '@tanstack/react-query';
 import { Cctv, VideoOff } from 'lucide-react';
-import dynamic from 'next/dynamic';
 import { useTranslations } from 'next-intl';
 import { parseAsInteger, useQueryState } from 'nuqs';
 import type { ReactNode } from 'react';
 import { useDebounceValue } from 'usehooks-ts';
 import { UnlockDoorButton } from '@/components/devices/UnlockDoorButton';
 import { NoPermissionNotice, Panel, PanelNotice } from '@/components/monitoring/Panel';
+import { createLazyComponent } from '@/components/ui/createLazyComponent';
 import { Combobox } from '@/components/ui/Combobox';
 import { useSession } from '@/contexts/SessionContext';
 import { videoApi, type CameraOption, type CloudAccess } from '@/contracts/monitoring/camera';
 import { useApiQuery } from '@/hooks/useApi';
 
-const FlvPlayer = dynamic(
+const FlvPlayer = createLazyComponent(
   async () => (await import('@/components/monitoring/FlvPlayer')).FlvPlayer,
-  { ssr: false },
 );
 
 const SEARCH_DELAY_MS = 200;

@@ -18,9 +18,14 @@ export function PointsEntryScreen(): ReactNode {
         'residentName',
         'communityId',
         'kind',
-        { field: 'points', render: ({ points }) => <PointsChange points={points} /> },
+        {
+          field: 'points',
+          isNumeric: true,
+          render: ({ points }) => <PointsChange points={points} />,
+        },
         {
           field: 'balance',
+          isNumeric: true,
           render: ({ balance, owedPoints }) =>
             owedPoints > 0 ? t('owed', { owedPoints }) : balance,
         },

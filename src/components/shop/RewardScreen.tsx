@@ -32,6 +32,7 @@ export function RewardScreen(): ReactNode {
         'points',
         {
           field: 'stockCount',
+          isNumeric: true,
           render: ({ stockCount }) => stockCount || <Chip tone="warning">{t('outOfStock')}</Chip>,
         },
         { field: 'isEnabled', tones: { true: 'success', false: 'neutral' } },

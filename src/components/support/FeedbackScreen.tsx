@@ -56,7 +56,7 @@ export function FeedbackScreen(): ReactNode {
           'contactName',
           'mobile',
           'communityNames',
-          { field: 'replies', render: ({ replies }) => replies.length },
+          { field: 'replies', isNumeric: true, render: ({ replies }) => replies.length },
           'createdAt',
         ]}
         filters={[{ field: 'status', values: feedbackStatusSchema.options }]}

@@ -25,7 +25,7 @@ export function ArticleForm({
   format: Article['format'];
   article?: Article;
 }): ReactNode {
-  const t = useTranslations('common');
+  const t = useTranslations();
   const router = useRouter();
   const tabCache = use(TabCacheContext);
   const draftKey = `article:${article?.id ?? format}`;
@@ -47,15 +47,15 @@ export function ArticleForm({
         <StickyBar>
           <SwitchField name="isPublished" />
           <div className="ml-auto flex gap-2">
-            <Button onClick={closeForm}>{t('cancel')}</Button>
-            <SubmitButton>{t('save')}</SubmitButton>
+            <Button onClick={closeForm}>{t('common.cancel')}</Button>
+            <SubmitButton>{t('common.save')}</SubmitButton>
           </div>
           <FormError className="w-full" />
         </StickyBar>
         <Card className="space-y-4 p-4">
           <div className="grid gap-4 sm:grid-cols-[2fr_1fr]">
             <TextField name="title" isRequired />
-            <SelectField name="locale" values={LOCALES} />
+            <SelectField name="locale" values={LOCALES} emptyLabel={t('article.allLanguages')} />
           </div>
           {format === 'markdown' ? (
             <MarkdownField name="content" isRequired />

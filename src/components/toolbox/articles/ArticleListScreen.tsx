@@ -20,7 +20,11 @@ export function ArticleListScreen(): ReactNode {
       api={listApi}
       columns={[
         'title',
-        'locale',
+        {
+          field: 'locale',
+          render: ({ locale }) =>
+            t(locale ? `article.values.locale.${locale}` : 'article.allLanguages'),
+        },
         'format',
         {
           field: 'isPublished',

@@ -1,31 +1,31 @@
 'use client';
 
-import dynamic from 'next/dynamic';
+import { createLazyComponent } from '@/components/ui/createLazyComponent';
 import { LoadingState } from '@/components/ui/States';
 
 // A tool's pages share one route, so each large library loads only when its page renders it.
 
-export const CodeEditor = dynamic(
+export const CodeEditor = createLazyComponent(
   async () => (await import('@/components/ui/CodeEditor')).CodeEditor,
-  { ssr: false, loading: LoadingState },
+  <LoadingState />,
 );
 
-export const Markdown = dynamic(async () => (await import('@/components/ui/Markdown')).Markdown, {
-  ssr: false,
-  loading: LoadingState,
-});
+export const Markdown = createLazyComponent(
+  async () => (await import('@/components/ui/Markdown')).Markdown,
+  <LoadingState />,
+);
 
-export const SplitPane = dynamic(
+export const SplitPane = createLazyComponent(
   async () => (await import('@/components/ui/SplitPane')).SplitPane,
-  { ssr: false, loading: LoadingState },
+  <LoadingState />,
 );
 
-export const ArticleOrderTool = dynamic(
+export const ArticleOrderTool = createLazyComponent(
   async () => (await import('@/components/toolbox/articles/ArticleOrderTool')).ArticleOrderTool,
-  { ssr: false, loading: LoadingState },
+  <LoadingState />,
 );
 
-export const ComparisonTool = dynamic(
+export const ComparisonTool = createLazyComponent(
   async () => (await import('@/components/toolbox/figures/ComparisonTool')).ComparisonTool,
-  { ssr: false, loading: LoadingState },
+  <LoadingState />,
 );
