@@ -39,6 +39,7 @@ export function AdvertisementScreen(): ReactNode {
         'viewCount',
         {
           field: 'clickCount',
+          isNumeric: true,
           render: (advertisement) =>
             advertisement.placement !== 'lobby' && (
               <FieldValue row={advertisement} field="clickCount" />

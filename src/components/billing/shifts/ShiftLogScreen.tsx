@@ -76,7 +76,7 @@ export function ShiftLogScreen(): ReactNode {
       },
       { label: t('common.details'), dialog: <ShiftDetailDialog shift={shift} /> },
       {
-        label: t('shiftLog.fields.receiptCount'),
+        label: t('shiftLog.showReceipts'),
         permission: 'payment.read',
         isHidden: !shift.receiptCount,
         href: `${PAYMENTS_PATH}?shiftId=${shift.id}`,
