@@ -23,10 +23,10 @@ export interface RecordOrder {
 }
 
 interface PageSource<Row> extends RecordOrder {
-  selectMatches: (db: Database) => Query<Row>;
-  /** Selects the same fields as `selectMatches`, without its search and scope. */
+  matches: Query<Row>;
+  /** Selects the same fields as `matches`, without its search and scope. */
   selectRecords: (db: Database) => Query<Row>;
-  /** Replaces the count of `selectMatches`. */
+  /** Replaces the count of `matches`. */
   storedCount?: RawBuilder<number>;
 }
 
@@ -64,10 +64,7 @@ export function selectPage<Row>(
   return input.offset > 0 ? firstPage.offset(input.offset) : firstPage;
 }
 
-function selectCount<Row>(
-  matches: Query<Row>,
-  { storedCount }: PageSource<Row>,
-): RawBuilder<number> {
+function selectCount<Row>({ matches, storedCount }: PageSource<Row>): RawBuilder<number> {
   return storedCount ?? sql`${matches.clearSelect().select(sql`count(*)`.as('count'))}`;
 }
 
@@ -82,11 +79,11 @@ function fetchByKeys<Row>(
   bufferSize?: number,
 ): Promise<Counted<Row>[]> {
   const { sortBy } = getSort(source, input);
-  const matches = source.selectMatches(db);
+  const { matches } = source;
   const keys = (db.selectFrom(matches.as('matches')) as Query<unknown>)
     .select(sortBy === 'id' ? ['id'] : ['id', sortBy])
     .$if(Boolean(bufferSize), (query) => query.limit(sql.lit(bufferSize! + 1)));
-  const count = bufferSize ? sql`count(*) OVER ()` : selectCount(matches, source);
+  const count = bufferSize ? sql`count(*) OVER ()` : selectCount(source);
   const page = selectPage(
     (db.selectFrom(keys.as('keys')) as Query<unknown>).select([
       'id as pageRowId',
@@ -118,12 +115,13 @@ export function fetchPage<Row>(
     Boolean(input.keyword) ||
     (Array.isArray(scope) && scope.length > 1) ||
     (isFilteredWidely && !source.storedCount);
-  // Each table has an index for its default order within a community, and its primary key across them.
-  const hasIndexOrder =
-    !input.sortBy && !isFilteredWidely && !(scope === 'all' && source.defaultSort);
-  if (input.offset === 0 && hasIndexOrder && !mayBeSparse) {
-    const matches = source.selectMatches(db);
-    const records = matches.select(selectCount(matches, source).as('totalCount'));
+  const { matches } = source;
+  // A sort that no index serves would read, and join, every match in full.
+  const maySortAllRows =
+    Boolean(input.sortBy) ||
+    Boolean(source.defaultSort && (scope === 'all' || matches.toOperationNode().joins));
+  if (input.offset === 0 && !mayBeSparse && !isFilteredWidely && !maySortAllRows) {
+    const records = matches.select(selectCount(source).as('totalCount'));
     return selectPage(records as Query<Counted<Row>>, source, input).execute();
   }
 

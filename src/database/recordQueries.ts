@@ -109,10 +109,12 @@ export function createRecordQueries<Table extends TableName, Row, Filters = obje
     async list(db, scope, input) {
       const items = await fetchPage(db, scopeColumn ? scope : null, input, {
         ...order,
-        selectMatches: (db) => selectMatches(db, scope, input),
+        matches: selectMatches(db, scope, input),
         selectRecords: (db) => source.select(db, { ...input, keyword: undefined }, scope),
         storedCount:
-          input.keyword || input.ids ? undefined : source.selectStoredCount?.(scope, input),
+          input.keyword || input.ids
+            ? undefined
+            : source.selectStoredCount?.(scope, { ...source.defaultFilters, ...input }),
       });
       if (items.length > 0) return { items, totalCount: items[0].totalCount };
       return { items, totalCount: input.offset > 0 ? await queries.count(db, scope, input) : 0 };

@@ -1,8 +1,10 @@
-import { sql } from 'kysely';
+import { sql, type RawBuilder } from 'kysely';
 import type { Resident, ResidentFilters } from '@/contracts/communities/resident';
 import type { Database } from '@/database/client';
-import { matchesFilters, matchesSearchText } from '@/database/conditions';
+import { isInScope, matchesFilters, matchesSearchText } from '@/database/conditions';
+import { hasFilters } from '@/database/recordPages';
 import { createRecordQueries } from '@/database/recordQueries';
+import type { CommunityScope } from '@/logic/scope';
 
 const currentOccupancies = sql<Resident['occupancies']>`(
   SELECT coalesce(json_agg(json_build_object(
@@ -11,6 +13,11 @@ const currentOccupancies = sql<Resident['occupancies']>`(
   FROM occupancies JOIN apartments ON apartments.id = "apartmentId"
   WHERE "residentId" = residents.id AND "movedOutAt" IS NULL
 )`;
+
+/** The count of the residents who are not archived. */
+export function selectResidentCount(scope: CommunityScope): RawBuilder<number> {
+  return sql`(SELECT coalesce(sum("residentCount"), 0) FROM "residentCounts" WHERE ${isInScope(scope, 'communityId')})`;
+}
 
 export const residentQueries = createRecordQueries({
   table: 'residents',
@@ -47,11 +54,14 @@ export const residentQueries = createRecordQueries({
           SELECT FROM occupancies JOIN apartments USING ("communityId")
           WHERE apartments.id = "apartmentId" AND "residentId" = residents.id
             AND "communityId" = residents."communityId"
+            AND ${isInScope(scope, 'occupancies.communityId')} AND ${isInScope(scope, 'apartments.communityId')}
             AND ("movedOutAt" IS NULL OR "archivedAt" IS NOT NULL)
             AND ${matchesFilters({ apartmentId, buildingId, occupancyType })}
         )`),
       ),
   defaultFilters: { status: 'current' },
+  selectStoredCount: (scope, { status, ...otherFilters }) =>
+    status === 'current' && !hasFilters(otherFilters) ? selectResidentCount(scope) : undefined,
   optionName: sql<string>`concat_ws(' · ', name, ${currentOccupancies} -> 0 ->> 'apartmentLabel')`,
 });
 

@@ -2,6 +2,7 @@ import { sql, type RawBuilder } from 'kysely';
 import type { HomeSummary } from '@/contracts/home/home';
 import type { Database, TableName } from '@/database/client';
 import { isInScope } from '@/database/conditions';
+import { selectResidentCount } from '@/database/queries/communities/residents';
 import { deviceStatus } from '@/database/queries/devices/devices';
 import {
   fromScope,
@@ -22,7 +23,7 @@ export function getFigures(db: Database, viewer: Viewer): Promise<HomeSummary['f
     ? isMerchantOf(viewer.accountId, 'merchantId')
     : sql`true`;
   return selectMeasures(db, viewer, {
-    residentCount: { permission: 'monitoring.read', query: countRows('residents', isCurrent) },
+    residentCount: { permission: 'monitoring.read', query: selectResidentCount(viewer.scope) },
     deviceCount: { permission: 'monitoring.read', query: countRows('devices', isCurrent) },
     onlineDeviceCount: {
       permission: 'monitoring.read',

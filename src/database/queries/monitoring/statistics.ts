@@ -2,6 +2,7 @@ import { sql, type RawBuilder } from 'kysely';
 import type { StatisticName } from '@/contracts/monitoring/dashboard';
 import type { Database, TableName } from '@/database/client';
 import { isInScope } from '@/database/conditions';
+import { selectResidentCount } from '@/database/queries/communities/residents';
 import type { CommunityScope } from '@/logic/scope';
 
 const IS_CURRENT = sql`"archivedAt" IS NULL`;
@@ -30,7 +31,7 @@ export async function getStatistics(
   scope: CommunityScope,
 ): Promise<Record<StatisticName, number>> {
   const counts: Record<StatisticName, RawBuilder<number>> = {
-    residentCount: countRows('residents', scope, IS_CURRENT),
+    residentCount: selectResidentCount(scope),
     mobileUserCount: countHolders('mobileKeys', scope, 'active'),
     cardUserCount: countHolders('cards', scope, 'active'),
     faceUserCount: countHolders('faceApprovals', scope, 'approved'),

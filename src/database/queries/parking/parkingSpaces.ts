@@ -4,6 +4,7 @@ import type { Database } from '@/database/client';
 import { matchesFilters } from '@/database/conditions';
 import { lotName } from '@/database/queries/parking/parkingLots';
 import { createRecordQueries } from '@/database/recordQueries';
+import { matchesApartmentLabel } from '@/database/referenceSearch';
 
 const currentPassId = sql`(
   SELECT pass.id FROM "parkingPasses" AS pass WHERE "spaceId" = "parkingSpaces".id AND "endedAt" IS NULL
@@ -31,7 +32,8 @@ export const parkingSpaceQueries = createRecordQueries({
           OR "apartmentId" = (SELECT "apartmentId" FROM vehicles WHERE id = ${availableToVehicleId})
         )`),
       ),
-  searchColumns: ['parkingSpaces.name', 'apartments.label'],
+  searchColumns: ['parkingSpaces.name'],
+  searchConditions: [matchesApartmentLabel],
   defaultSort: { sortBy: 'name', sortOrder: 'asc' },
   optionName: sql<string>`concat_ws(' · ', "parkingSpaces".name, apartments.label)`,
 });
