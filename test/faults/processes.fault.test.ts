@@ -1,7 +1,10 @@
 import { setTimeout } from 'node:timers/promises';
 import { chromium } from '@playwright/test';
+import { eachMinuteOfInterval } from 'date-fns';
 import { range } from 'es-toolkit';
+import { PgBoss } from 'pg-boss';
 import { afterAll, beforeAll, expect, it, onTestFinished } from 'vitest';
+import { jobs } from '@/backend/jobs/registry';
 import { startCluster, type Cluster } from '@test/faults/cluster';
 import { createDoor } from '@test/faults/door';
 import { signIn } from '@test/support/browser';
@@ -10,6 +13,7 @@ import { openEventStream } from '@test/support/eventStream';
 
 const SHUTDOWN_TIMEOUT_MS = 5000;
 
+const startedAt = new Date();
 let cluster: Cluster;
 
 beforeAll(async () => {
@@ -36,12 +40,30 @@ it('shows an event that one process wrote in a browser on the other', async () =
   await expect.poll(() => page.locator('main').innerText()).toContain('张伟');
 });
 
-it('runs each occurrence of a scheduled job once', async () => {
-  const listRuns = () => cluster.sql`
-    SELECT count(*) AS "runCount" FROM pgboss.job
-    WHERE name = 'applyDayChange' AND state = 'completed' GROUP BY date_trunc('minute', created_on)`;
-  await expect.poll(async () => (await listRuns()).length, { timeout: 240_000 }).toBeGreaterThan(2);
-  expect((await listRuns()).filter(({ runCount }) => runCount !== 1)).toEqual([]);
+it('runs each occurrence of each scheduled job once', async () => {
+  const jobClient = await new PgBoss({
+    connectionString: cluster.settings.DATABASE_URL,
+    schedule: false,
+    supervise: false,
+  }).start();
+  onTestFinished(() => jobClient.stop());
+  const schedules = await jobClient.getSchedules();
+  const jobNames = jobs
+    .filter((job) => job.schedule)
+    .map((job) => job.name)
+    .sort();
+  expect(schedules.map(({ name }) => name).sort()).toEqual(jobNames);
+
+  // The hourly and daily jobs would not occur during the test.
+  for (const name of jobNames) await jobClient.schedule(name, '* * * * *');
+  const listRepeatedJobs = () => cluster.sql`
+    SELECT name, count(*) + sum(retry_count) AS "runCount" FROM pgboss.job
+    WHERE name IN ${cluster.sql(jobNames)} AND state = 'completed' GROUP BY name HAVING count(*) > 3`;
+  await expect.poll(listRepeatedJobs, { timeout: 280_000 }).toHaveLength(jobNames.length);
+
+  const repeatedJobs = await listRepeatedJobs();
+  const occurrenceCount = eachMinuteOfInterval({ start: startedAt, end: new Date() }).length;
+  expect(repeatedJobs.filter(({ runCount }) => runCount > occurrenceCount)).toEqual([]);
 });
 
 it('ends on SIGTERM while streams are open', async () => {
