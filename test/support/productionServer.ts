@@ -2,7 +2,7 @@ import { spawn } from 'node:child_process';
 import { once } from 'node:events';
 import { createServer, type AddressInfo } from 'node:net';
 import { retry } from 'es-toolkit';
-import manifest from '../../package.json';
+import manifest from '../../package.json' with { type: 'json' };
 
 export async function findFreePort() {
   const server = createServer().listen(0, '127.0.0.1');
