@@ -26,8 +26,9 @@ beforeAll(async () => {
     mobile: '13700000002',
   });
   const seller = await addResident(2, '王强', 'owner');
-  for (const resident of [owner, tenant, seller])
+  for (const resident of [owner, tenant, seller]) {
     await createResidentToken(getDatabase(), resident);
+  }
   await admin.call(residentApi.moveOut, { id: seller.id, apartmentId: apartments[2].id });
   await admin.call(residentApi.del, await addResident(3, '李娜', 'owner'));
 });

@@ -67,8 +67,10 @@ export function selectDeviceCounts(
   number,
   'confirmedDeviceCount' | 'pendingDeviceCount' | 'failedDeviceCount'
 >[] {
+  // In `WHERE`, the status could make each row scan the index of all unconfirmed credentials.
   const countDevices = (condition: RawBuilder<unknown>): RawBuilder<number> => sql`(
-    SELECT count(*) FROM "deviceCredentials" WHERE ${sql.id(credentialColumn)} = ${sql.ref(idColumn)} AND ${condition}
+    SELECT count(*) FILTER (WHERE ${condition}) FROM "deviceCredentials"
+    WHERE ${sql.id(credentialColumn)} = ${sql.ref(idColumn)}
   )`;
   return [
     countDevices(sql`status = 'confirmed' AND operation = 'put'`).as('confirmedDeviceCount'),
