@@ -45,7 +45,7 @@ for (const path of [...staticPages.map((staticPage) => staticPage.path), ...menu
       const createButton = page.locator('[data-opens-form]');
       if (await createButton.isVisible()) {
         await createButton.click();
-        await expect(page.getByRole('dialog').getByRole('button', { name: 'Save' })).toBeVisible();
+        await expect(page.getByRole('dialog').locator('button[type=submit]')).toBeVisible();
       }
       expect(problems).toEqual([]);
     },

@@ -5,6 +5,7 @@ import { paymentApi } from '@/contracts/billing/payment';
 import { shiftLogApi } from '@/contracts/billing/shiftLog';
 import { deviceAlertApi } from '@/contracts/devices/deviceAlert';
 import { blockedPlateApi } from '@/contracts/parking/blockedPlate';
+import { parkingSessionApi } from '@/contracts/parking/parkingSession';
 import { addDays } from '@/logic/dates';
 import { drawCarScene } from '@dev/pictures/car';
 import type { ApiClient } from '@test/support/apiClient';
@@ -147,6 +148,16 @@ test('a digit typed in a dialog collects nothing', async ({ page, admin }) => {
   expect(await site.listSessions()).toMatchObject([{ paidCents: 0, note: 'Ambulance 120' }]);
 });
 
+test('a guard is not offered a receipt that someone else issued', async ({ page, admin }) => {
+  const site = await openAs(page, admin, roleIds.guard, '/parking/stop_session');
+  await site.parkCar('沪C55555', 200);
+  const [{ id }] = await site.listSessions();
+  await admin.call(parkingSessionApi.pay, { id, amountCents: 1500, paymentMethod: 'cash' });
+  await openPage(page, `/parking/stop_session?id=${id}`);
+  await expect(page.getByRole('cell', { name: '00000001' })).toBeVisible();
+  await expect(page.getByRole('button', { name: 'Receipt' })).toBeHidden();
+});
+
 test('a resident registers a car, and staff approve it and sell and renew its pass', async ({
   page,
   browser,
@@ -174,7 +185,7 @@ test('a resident registers a car, and staff approve it and sell and renew its pa
   await page.keyboard.press('Escape');
   await drawer.getByLabel('Months').fill('3');
   await expect(drawer).toContainText('¥900.00');
-  await drawer.getByRole('button', { name: 'Save' }).click();
+  await drawer.getByRole('button', { name: 'Collect and issue' }).click();
   await expect(page.getByRole('dialog', { name: 'Receipt' })).toContainText(
     'Parking pass 浙AG12345',
   );

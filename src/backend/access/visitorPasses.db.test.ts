@@ -5,7 +5,6 @@ import { portalVisitorApi } from '@/contracts/access/portal';
 import { visitorPassApi } from '@/contracts/access/visitorPass';
 import { DAY_MS } from '@/logic/dates';
 import type { ApiClient } from '@test/support/apiClient';
-import { installTerminal } from '@test/support/doors';
 import { createStaffClient } from '@test/support/inProcess';
 import { createSite } from '@test/support/records';
 import { createResidentClient } from '@test/support/residentClient';
@@ -13,10 +12,7 @@ import { createResidentClient } from '@test/support/residentClient';
 let admin: ApiClient;
 let resident: ApiClient;
 let site: Awaited<ReturnType<typeof createSite>>;
-let gate: Awaited<ReturnType<typeof installTerminal>>;
 let communityId: number;
-let apartmentId: number;
-let residentId: number;
 
 beforeAll(async () => {
   admin = await createStaffClient();
@@ -24,9 +20,8 @@ beforeAll(async () => {
 
 beforeEach(async () => {
   site = await createSite(admin);
-  [communityId, apartmentId, residentId] = [site.communityId, site.apartments[0].id, site.owner.id];
+  communityId = site.communityId;
   resident = await createResidentClient(site.owner);
-  gate = await installTerminal(admin, { communityId }, { isPolling: true });
 });
 
 describe('a visitor pass', () => {

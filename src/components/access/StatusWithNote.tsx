@@ -14,7 +14,7 @@ export function StatusWithNote({
   return (
     <>
       <Chip tone={tone}>{label}</Chip>
-      {note && <span className="mt-0.5 block max-w-56 text-xs font-normal text-muted">{note}</span>}
+      {note && <span className="mt-0.5 block max-w-44 text-xs font-normal text-muted">{note}</span>}
     </>
   );
 }

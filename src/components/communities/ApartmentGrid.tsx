@@ -1,6 +1,7 @@
 'use client';
 
 import { groupBy, orderBy } from 'es-toolkit';
+import { CreditCard, ScanFace, Smartphone, Users } from 'lucide-react';
 import Link from 'next/link';
 import { useTranslations } from 'next-intl';
 import { parseAsInteger, useQueryState } from 'nuqs';
@@ -26,8 +27,44 @@ export const occupancyTones: Record<OccupancyStatus, Tone> = {
   rented: 'info',
 };
 
-function UnitGrid({ apartments }: { apartments: CensusEntry[] }): ReactNode {
+const countIcons = [
+  ['residentCount', Users],
+  ['cardCount', CreditCard],
+  ['faceCount', ScanFace],
+  ['mobileKeyCount', Smartphone],
+] as const;
+
+function ApartmentTile({ apartment }: { apartment: CensusEntry }): ReactNode {
   const t = useTranslations('apartment');
+  const { id, apartmentNumber, occupancyStatus } = apartment;
+  return (
+    <Link
+      href={`/quarter/door/${id}`}
+      prefetch={false}
+      className={mergeClasses(
+        'min-w-34 rounded-md px-2 py-1 text-xs tabular-nums hover:outline-2',
+        getToneClasses({ tone: occupancyTones[occupancyStatus] }),
+      )}
+    >
+      <span className="flex items-baseline justify-between gap-2">
+        <span className="text-sm font-semibold">{apartmentNumber}</span>
+        {t(`values.occupancyStatus.${occupancyStatus}`)}
+      </span>
+      <span className="flex h-5 items-center gap-2">
+        {countIcons
+          .filter(([field]) => apartment[field] > 0)
+          .map(([field, Icon]) => (
+            <span key={field} className="flex items-center gap-0.5">
+              <Icon role="img" aria-label={t(`counts.${field}`)} className="size-3.5" />
+              {apartment[field]}
+            </span>
+          ))}
+      </span>
+    </Link>
+  );
+}
+
+function UnitGrid({ apartments }: { apartments: CensusEntry[] }): ReactNode {
   const floors = orderBy(
     Object.values(groupBy(apartments, (apartment) => apartment.floorLevel)),
     [([first]) => first.floorLevel],
@@ -42,22 +79,8 @@ function UnitGrid({ apartments }: { apartments: CensusEntry[] }): ReactNode {
             {floor[0].floorName}
           </span>
           <div className="flex flex-wrap gap-1.5">
-            {floor.map(({ id, apartmentNumber, occupancyStatus, residentCount }) => (
-              <Link
-                key={id}
-                href={`/quarter/door/${id}`}
-                prefetch={false}
-                className={mergeClasses(
-                  'min-w-26 rounded-md px-2.5 py-1 hover:outline-2',
-                  getToneClasses({ tone: occupancyTones[occupancyStatus] }),
-                )}
-              >
-                <span className="block font-semibold tabular-nums">{apartmentNumber}</span>
-                <span className="block text-xs">
-                  {t(`values.occupancyStatus.${occupancyStatus}`)}
-                  {residentCount > 0 && ` · ${residentCount}`}
-                </span>
-              </Link>
+            {floor.map((apartment) => (
+              <ApartmentTile key={apartment.id} apartment={apartment} />
             ))}
           </div>
         </div>
@@ -84,8 +107,16 @@ function CommunityGrid({ communityId }: { communityId: number }): ReactNode {
           options={buildings.data ?? []}
           selectedOptions={building ? [building] : []}
           onSelect={(option) => setBuildingId(option?.id ?? null)}
-          className="mr-auto w-48"
+          className="mr-auto w-full sm:w-48"
         />
+        <span className="flex flex-wrap gap-x-3 text-xs text-muted max-sm:w-full sm:mr-2">
+          {countIcons.map(([field, Icon]) => (
+            <span key={field} className="flex items-center gap-1">
+              <Icon className="size-3.5" />
+              {t(`apartment.counts.${field}`)}
+            </span>
+          ))}
+        </span>
         {occupancyStatusSchema.options.map((status) => (
           <Chip key={status} tone={occupancyTones[status]}>
             {t(`apartment.values.occupancyStatus.${status}`)}{' '}

@@ -1,6 +1,5 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';
@@ -9,17 +8,15 @@ import { SelectField } from '@/components/form/ChoiceFields';
 import { FieldGroup, FieldRow } from '@/components/form/Field';
 import { NumberField, TextAreaField, TextField } from '@/components/form/TextFields';
 import { ResourceScreen } from '@/components/table/ResourceScreen';
+import { createLazyComponent } from '@/components/ui/createLazyComponent';
 import { DEFAULT_TIME_ZONE } from '@/constants/locales';
 import { useSession } from '@/contexts/SessionContext';
 import { communityApi } from '@/contracts/communities/community';
 import { regionApi } from '@/contracts/communities/region';
 
-const LocationPicker = dynamic(
+const LocationPicker = createLazyComponent(
   async () => (await import('@/components/map/LocationPicker')).LocationPicker,
-  {
-    ssr: false,
-    loading: () => <div className="mb-5 h-64 rounded-lg bg-subtle" />,
-  },
+  <div className="mb-5 h-64 rounded-lg bg-subtle" />,
 );
 
 function CommunityFields(): ReactNode {
@@ -73,8 +70,11 @@ export function CommunityScreen(): ReactNode {
         'cityName',
         'address',
         'propertyName',
-        'propertyContact',
-        'propertyMobile',
+        {
+          field: 'propertyContact',
+          render: ({ propertyContact, propertyMobile }) =>
+            [propertyContact, propertyMobile].filter(Boolean).join(' · '),
+        },
         'buildingCount',
         { field: 'status', tones: { 0: 'warning', 1: 'success' } },
       ]}

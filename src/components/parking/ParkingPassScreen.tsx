@@ -92,6 +92,7 @@ export function ParkingPassScreen(): ReactNode {
       isLocked={({ status }) => status === 'ended'}
       getRowActions={getRowActions}
       defaultValues={{ monthCount: 1 }}
+      createLabel={t('collectAndSell')}
       onCreated={useReceiptDialog()}
       renderFields={(pass) =>
         pass ? <PassVehiclesField apartmentId={pass.apartmentId} /> : <PassSaleFields />

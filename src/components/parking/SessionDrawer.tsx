@@ -30,6 +30,17 @@ import {
 } from '@/contracts/parking/parkingSession';
 import { useApiQuery } from '@/hooks/useApi';
 import { getSessionLabel } from '@/logic/parking/sessionLabel';
+import { formatReceiptNumber } from '@/logic/billing/receiptText';
+
+/** A user who may not read payments can open only the receipts that they issued. */
+function PaymentReceipt({ payment }: { payment: SessionPayment }): ReactNode {
+  const { user, hasPermission } = useSession();
+  const { id, receiptNumber, collectorId } = payment;
+  if (hasPermission('payment.read') || collectorId === user.id) {
+    return <ReceiptButton paymentId={id} receiptNumber={receiptNumber} />;
+  }
+  return receiptNumber !== null && formatReceiptNumber(receiptNumber);
+}
 
 function SessionDetails({
   session,
@@ -85,9 +96,7 @@ function SessionDetails({
               'refundedCents',
               {
                 field: 'receiptNumber',
-                render: ({ id, receiptNumber }) => (
-                  <ReceiptButton paymentId={id} receiptNumber={receiptNumber} />
-                ),
+                render: (payment) => <PaymentReceipt payment={payment} />,
               },
             ]}
           />

@@ -1,7 +1,6 @@
 'use client';
 
 import { QrCode } from 'lucide-react';
-import dynamic from 'next/dynamic';
 import { useTranslations } from 'next-intl';
 import { parseAsArrayOf, parseAsInteger, useQueryState } from 'nuqs';
 import type { ReactNode } from 'react';
@@ -9,13 +8,13 @@ import { FormDialog } from '@/components/form/FormDialog';
 import { CommunityField } from '@/components/form/OptionFields';
 import { TextField } from '@/components/form/TextFields';
 import { ResourceScreen } from '@/components/table/ResourceScreen';
+import { createLazyComponent } from '@/components/ui/createLazyComponent';
 import { Button } from '@/components/ui/Button';
 import { patrolCheckpointApi } from '@/contracts/patrol/checkpoint';
 import { formatLabelCode } from '@/logic/patrol/labelCode';
 
-const LabelSheet = dynamic(
+const LabelSheet = createLazyComponent(
   async () => (await import('@/components/patrol/LabelSheet')).LabelSheet,
-  { ssr: false },
 );
 
 /** The checkpoints whose labels are shown; an empty list means all. */

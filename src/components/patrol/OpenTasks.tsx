@@ -28,7 +28,7 @@ export function OpenTasks({ labelCode, onShowTask }: OpenTasksProps): ReactNode 
   const { communityId, user, getCommunityName } = useSession();
   const canPatrol = useCanPatrol();
   const reportScan = useScanReport();
-  const { data } = useApiQuery(
+  const { data, dataUpdatedAt } = useApiQuery(
     patrolTaskApi.list,
     { communityId, period: 'open', sortBy: 'startsAt', pageSize: MAX_PAGE_SIZE },
     {
@@ -57,7 +57,13 @@ export function OpenTasks({ labelCode, onShowTask }: OpenTasksProps): ReactNode 
           <Card
             key={task.id}
             title={task.planName}
-            actions={<Chip tone="info">{t('openNow')}</Chip>}
+            actions={
+              Date.parse(task.endsAt) < dataUpdatedAt ? (
+                <Chip tone="warning">{t('overdue')}</Chip>
+              ) : (
+                <Chip tone="info">{t('openNow')}</Chip>
+              )
+            }
           >
             <div className="flex flex-col gap-3 p-4">
               <p className="flex flex-wrap items-baseline justify-between gap-x-3">

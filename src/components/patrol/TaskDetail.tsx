@@ -101,7 +101,7 @@ export function TaskDetail({ id, onClose }: { id: number; onClose: () => void })
                   'endsAt',
                   'closesAt',
                   'finishedAt',
-                  'skipReason',
+                  ...(task.skipReason ? (['skipReason'] as const) : []),
                 ]}
               />
             </Card>

@@ -52,6 +52,8 @@ const sessionPaymentSchema = z.object({
   receiptNumber: z.int().nullable(),
   amountCents: z.int(),
   refundedCents: z.int(),
+  /** The staff account in whose shift the payment was taken. */
+  collectorId: z.int().nullable(),
   createdAt: z.string(),
 });
 

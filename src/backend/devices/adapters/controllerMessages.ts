@@ -1,5 +1,4 @@
 import { recordAccessEvent } from '@/backend/access/recordAccessEvent';
-import type { BrokerConnection } from '@/backend/devices/adapters/brokerConnection';
 import { raiseDeviceAlert } from '@/backend/devices/alerts';
 import { completeTask, findAnsweredTask } from '@/backend/devices/tasks';
 import type { GatewayEvent, GatewayReply } from '@/contracts/devices/mqttMessages';

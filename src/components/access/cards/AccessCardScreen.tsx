@@ -1,32 +1,23 @@
 'use client';
 
 import { Upload } from 'lucide-react';
-import dynamic from 'next/dynamic';
 import { useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
 import { FormatSelect, useCardNumberFormat } from '@/components/access/cards/CardNumberFields';
 import { IssuedCardScreen } from '@/components/access/cards/IssuedCardScreen';
 import { ResidentCardOptionFields } from '@/components/access/cards/ResidentCardForms';
 import { OptionField } from '@/components/form/OptionFields';
+import { LazyImportDialog } from '@/components/table/LazyImportDialog';
 import { DialogButton } from '@/components/ui/DialogButton';
 import { accessCardApi, cardImportApi } from '@/contracts/access/card';
 import { buildingApi } from '@/contracts/communities/building';
 import { residentApi } from '@/contracts/communities/resident';
-import type { CardNumberFormat } from '@/logic/access/cardNumbers';
-
-const ImportDialog = dynamic(
-  async () =>
-    (await import('@/components/table/ImportDialog')).ImportDialog<{
-      cardNumberFormat: CardNumberFormat;
-    }>,
-  { ssr: false },
-);
 
 export function AccessCardScreen(): ReactNode {
   const t = useTranslations();
   const [defaultFormat] = useCardNumberFormat();
   const importDialog = (
-    <ImportDialog
+    <LazyImportDialog
       api={cardImportApi}
       defaultOptions={{ cardNumberFormat: defaultFormat }}
       renderOptions={(options, setOptions) => (

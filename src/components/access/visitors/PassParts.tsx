@@ -67,7 +67,13 @@ export function PassDialog({
   return (
     <Dialog title={t('title', { name: visitorName })} description={t('hint')}>
       <DialogBody>
-        <div className="flex flex-col items-center gap-1 rounded-xl bg-subtle p-4 text-center">
+        {/* Takes the initial focus, so that a screenshot shows no selected text. */}
+        <div
+          tabIndex={0}
+          role="group"
+          aria-label={visitorName}
+          className="flex flex-col items-center gap-1 rounded-xl bg-subtle p-4 text-center"
+        >
           <QrCode value={passCode} label={t('qrCode')} className="size-56" />
           <p className="mt-2 font-heading text-2xl font-bold tracking-wider tabular-nums">
             {formatPassCode(passCode)}

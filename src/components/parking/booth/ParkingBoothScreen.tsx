@@ -36,7 +36,7 @@ const settingParsers = {
 function BoothTotals({ status }: { status: BoothStatus }): ReactNode {
   const t = useTranslations('parkingBooth');
   return (
-    <div className="mb-3 grid grid-cols-[repeat(auto-fit,minmax(11rem,1fr))] gap-3">
+    <div className="grid grid-cols-[repeat(auto-fit,minmax(11rem,1fr))] gap-3 max-sm:order-last">
       {status.lots.map((lot) => (
         <Card key={lot.id} className="px-4 py-3">
           <p className="truncate text-muted">{lot.name}</p>
@@ -129,14 +129,14 @@ function Booth({ communityId }: { communityId: number }): ReactNode {
       )}
       <QueryState query={query}>
         {(status) => (
-          <>
+          <div className="flex flex-col gap-3">
             <BoothTotals status={status} />
             <LaneGrid
               lanes={status.lanes}
               paymentMethod={paymentMethod}
               hasShortcuts={settings.shortcuts}
             />
-          </>
+          </div>
         )}
       </QueryState>
     </>

@@ -64,7 +64,9 @@ export function listSessionPayments(db: Database, sessionId: number): Promise<Se
   return db
     .selectFrom('parkingSessionPayments')
     .innerJoin('payments', 'payments.id', 'paymentId')
+    .leftJoin('shiftLogs', 'shiftLogs.id', 'shiftId')
     .selectAll('payments')
+    .select('shiftLogs.accountId as collectorId')
     .where('sessionId', '=', sessionId)
     .orderBy('payments.id')
     .execute();
