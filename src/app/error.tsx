@@ -1,25 +1,12 @@
 'use client';
 
-import { useTranslations } from 'next-intl';
-import { useEffect, type ReactNode } from 'react';
-import { captureBrowserError } from '@/api/captureError';
-import { ErrorPage } from '@/components/ui/ErrorPage';
+import type { ReactNode } from 'react';
+import { UnexpectedError, type UnexpectedErrorProps } from '@/components/ui/UnexpectedError';
 
-export default function UnexpectedErrorPage({
-  error,
-  retry,
-}: {
-  error: Error & { digest?: string };
-  retry: () => void;
-}): ReactNode {
-  const t = useTranslations('errors');
-  useEffect(() => {
-    // An error with a digest comes from the server, which has stored it.
-    if (!error.digest) void captureBrowserError(error);
-  }, [error]);
+export default function UnexpectedErrorPage(props: UnexpectedErrorProps): ReactNode {
   return (
     <main>
-      <ErrorPage code={500} title={t('pageFailed')} description={t('internal')} onRetry={retry} />
+      <UnexpectedError {...props} />
     </main>
   );
 }

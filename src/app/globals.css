@@ -122,7 +122,7 @@
 
 /* Sanitized HTML and Markdown. */
 @utility rich-text {
-  @apply prose prose-sm max-w-none wrap-break-word text-foreground **:text-inherit prose-a:text-primary prose-pre:bg-subtle;
+  @apply prose prose-sm max-w-none wrap-break-word text-foreground **:text-inherit marker:text-muted prose-a:text-primary prose-pre:bg-subtle;
 }
 
 @utility link {
@@ -131,7 +131,7 @@
 
 /* The frame of inputs, selects and comboboxes. */
 @utility control {
-  @apply min-h-9 w-full rounded-md border border-control bg-surface px-3 text-base placeholder:text-muted focus-visible:-outline-offset-1 disabled:bg-subtle disabled:text-muted aria-invalid:border-danger sm:text-sm;
+  @apply min-h-9 w-full rounded-md border border-control bg-surface px-3 text-base placeholder:text-muted focus-visible:-outline-offset-1 disabled:bg-subtle disabled:text-muted aria-invalid:border-danger aria-invalid:outline-danger sm:text-sm;
 }
 
 /* The panel of menus and popovers. */

@@ -83,3 +83,13 @@ test('requests carry the token and the fingerprint', async ({ page }) => {
     'x-device-fingerprint': expect.stringMatching(/^[0-9a-f]{64}$/),
   });
 });
+
+test('a reply with code 401 clears storage and ends at the sign-in page', async ({ page }) => {
+  await signIn(page, 'manager');
+  await page.route('**/api/member/list*', (route) =>
+    route.fulfill({ status: 401, json: { code: 401, msg: '', data: null } }),
+  );
+  await page.goto('/quarter/member');
+  await expect(page).toHaveURL(/\/login/);
+  expect(await page.evaluate(() => localStorage.getItem('token'))).toBeNull();
+});

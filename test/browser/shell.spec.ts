@@ -124,3 +124,24 @@ test('feedback that fails to send closes the drawer and is there on reopening', 
   await openDrawer();
   await expect(drawer.getByLabel('Problem description')).toHaveValue('Unsent');
 });
+
+test('"Close all" keeps only the pinned tabs, which have no close button', async ({ page }) => {
+  await getTab(page, 'Residents').click({ button: 'right' });
+  await page.getByRole('menuitem', { name: 'Close all' }).click();
+  await expect(page).toHaveURL('/documentation/index');
+  await expect(getTabBar(page).getByRole('link')).toHaveText(['Home', 'Documentation']);
+  await expect(getTabBar(page).getByRole('button')).toHaveCount(0);
+});
+
+test('a list opens although its URL has invalid values', async ({ page }) => {
+  await openPage(page, '/quarter/member?pageSize=0&sortBy=unknown&buildingId=x');
+  await expect(page.locator('tbody tr')).toHaveCount(1);
+});
+
+test('a phone shows the filters of a list on request', async ({ page }) => {
+  await page.setViewportSize({ width: 390, height: 800 });
+  const filter = page.getByRole('combobox', { name: 'Building' });
+  await expect(filter).toBeHidden();
+  await page.getByRole('button', { name: 'Filters' }).click();
+  await expect(filter).toBeVisible();
+});

@@ -8,6 +8,7 @@ import { Field, type FieldProps } from '@/components/form/Field';
 import { OptionCombobox, type OptionsContract } from '@/components/form/OptionCombobox';
 import { Combobox } from '@/components/ui/Combobox';
 import { useSession } from '@/contexts/SessionContext';
+import { useFieldText } from '@/hooks/useFieldText';
 
 interface OptionFieldProps<Input> extends FieldProps {
   /** A `data` call. */
@@ -31,12 +32,11 @@ export function OptionField<Input extends object>({
   ...props
 }: OptionFieldProps<Input>): ReactNode {
   const t = useTranslations('common');
+  const { getLabel } = useFieldText();
   const parentId = useWatch({ name: parentField ?? props.name });
+  const isParentMissing = parentField !== undefined && parentId == null;
   return (
-    <Field<number | number[]>
-      {...props}
-      isDisabled={props.isDisabled || (parentField !== undefined && parentId == null)}
-    >
+    <Field<number | number[]> {...props} isDisabled={props.isDisabled || isParentMissing}>
       {({ value, setValue, attributes }) => {
         const selectedIds = [value ?? []].flat();
         return (
@@ -45,6 +45,9 @@ export function OptionField<Input extends object>({
             contract={contract}
             input={{ ...input, ...(parentField && { [parentField]: parentId }) }}
             selectedIds={selectedIds}
+            placeholder={
+              isParentMissing ? t('chooseFirst', { label: getLabel(parentField) }) : undefined
+            }
             isMultiple={isMultiple}
             emptyLabel={props.isRequired || isMultiple ? undefined : (emptyLabel ?? t('none'))}
             onSelect={(option) =>

@@ -26,7 +26,7 @@ function getValue(editor: Editor): string | null {
   return editor.isEmpty ? null : editor.getHTML();
 }
 
-/** A controlled HTML editor. Load it with `next/dynamic`. */
+/** A controlled HTML editor. Load it with `createLazyComponent`. */
 export function RichTextEditor({
   label,
   value,

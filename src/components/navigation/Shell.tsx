@@ -107,7 +107,10 @@ export function Shell({
   return (
     <PreferencesContext value={[preferences, changePreferences]}>
       <ModuleScope name="shell">
-        <a href="#content" className="floating-panel fixed -top-20 left-2 px-4 py-2 focus:top-2">
+        <a
+          href="#content"
+          className="floating-panel fixed -top-20 left-2 px-4 py-2 focus:top-2 print:hidden"
+        >
           {t('skipToContent')}
         </a>
         <div className="flex min-h-dvh">

@@ -11,12 +11,7 @@ import { signOut } from '@/api/session';
 import { Button } from '@/components/ui/Button';
 import { Dialog, DialogFooter } from '@/components/ui/Dialog';
 import { Toaster } from '@/components/ui/Toaster';
-import {
-  ERROR_MESSAGE_DURATION_MS,
-  getFailureAction,
-  getFailureMessage,
-  shouldRetryRead,
-} from '@/logic/errorCatalogue';
+import { getFailureAction, getFailureMessage, shouldRetryRead } from '@/logic/errorCatalogue';
 
 interface ApiProviderProps {
   /** Ends the session that the server has refused. The default is the staff session. */
@@ -38,7 +33,7 @@ export function ApiProvider({ onSignOut = signOut, children }: ApiProviderProps)
       else if (action === 'signOut') void signOutOnce();
       else if (!showsOwnError) {
         const message = getFailureMessage(error, translateError);
-        toast.error(message, { id: message, duration: ERROR_MESSAGE_DURATION_MS });
+        toast.error(message, { id: message });
       }
     }
     return new QueryClient({

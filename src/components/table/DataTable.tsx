@@ -53,7 +53,8 @@ export function DataTable<Row extends { id: number }, Filters>(
   const t = useTranslations('common');
   const { findText } = useFieldText();
   const session = useSession();
-  const state = useTableState(filters, urlPrefix);
+  const sortKeys = getSortKeys(api.list);
+  const state = useTableState(filters, sortKeys, urlPrefix);
   const [keyword] = useDebounceValue(state.input.keyword, SEARCH_DELAY_MS);
   const input = {
     communityId: session.communityId,
@@ -118,7 +119,7 @@ export function DataTable<Row extends { id: number }, Filters>(
                 rows={items}
                 columns={columns.filter((column) => column !== 'communityId' || !input.communityId)}
                 getRowActions={getRowActions}
-                sorting={{ ...input, sortKeys: getSortKeys(api.list), onChange: state.setView }}
+                sorting={{ ...input, sortKeys, onChange: state.setView }}
                 selection={isSelectable ? { ids: selection, onChange: setSelection } : undefined}
               />
               <Pagination

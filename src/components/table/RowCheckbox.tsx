@@ -24,7 +24,7 @@ export function RowCheckbox({
         aria-label={label}
         checked={isChecked}
         onChange={(event) => onChange(event.target.checked)}
-        className="size-4 cursor-pointer accent-primary"
+        className="size-4 cursor-pointer appearance-none rounded-xs border border-muted/70 bg-surface accent-primary checked:appearance-auto indeterminate:appearance-auto"
       />
     </label>
   );

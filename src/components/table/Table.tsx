@@ -93,7 +93,8 @@ export function Table<Row extends { id: RowId }>({
   const { getLabel } = useFieldText();
   const createRenderer = useFieldRenderer();
   const fields = columns.map(describeField).map((column, index) => {
-    const alignment = isNumericField(column) ? 'sm:text-right' : 'sm:text-left';
+    const isNumeric = isNumericField(column);
+    const alignment = isNumeric ? 'sm:text-right' : 'sm:text-left';
     return {
       field: column.field,
       label: column.label ?? getLabel(column.field),
@@ -103,6 +104,10 @@ export function Table<Row extends { id: RowId }>({
         BODY_CELL_CLASSES,
         alignment,
         index === 0 && 'font-medium',
+      ),
+      contentClasses: mergeClasses(
+        'min-w-0 wrap-anywhere sm:w-max sm:max-w-80',
+        isNumeric && 'sm:ml-auto',
       ),
       renderValue: createRenderer(column),
     };
@@ -156,9 +161,7 @@ export function Table<Row extends { id: RowId }>({
               )}
               {fields.map((column) => (
                 <td key={column.field} data-label={column.label} className={column.cellClasses}>
-                  <div className="min-w-0 wrap-anywhere sm:inline-block sm:w-max sm:max-w-80 sm:align-middle">
-                    {column.renderValue(row)}
-                  </div>
+                  <div className={column.contentClasses}>{column.renderValue(row)}</div>
                 </td>
               ))}
               {getRowActions && (

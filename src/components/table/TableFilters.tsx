@@ -1,7 +1,8 @@
 'use client';
 
+import { ListFilter } from 'lucide-react';
 import { useTranslations } from 'next-intl';
-import type { ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
 import { OptionCombobox } from '@/components/form/OptionCombobox';
 import type { TableFilter, TableState } from '@/components/table/useTableState';
 import { Button } from '@/components/ui/Button';
@@ -14,6 +15,8 @@ interface FilterProps {
   communityId: number | undefined;
 }
 
+/** On a phone, more filters than this are behind a button. */
+const MAX_PHONE_FILTER_COUNT = 2;
 const FILTER_CLASSES = 'w-auto max-w-60 min-w-32 max-sm:flex-1';
 
 interface DateFilterProps {
@@ -99,6 +102,9 @@ export function TableFilters({
 }: FilterProps & { filters: TableFilter[] }): ReactNode {
   const t = useTranslations('common');
   const searchHint = useFieldText().findText('searchHint');
+  const [isExpanded, setIsExpanded] = useState(state.isFiltered);
+  const isCollapsible = filters.length > MAX_PHONE_FILTER_COUNT;
+  if (!searchHint && filters.length === 0 && !state.isFiltered) return null;
   return (
     <>
       {searchHint && (
@@ -109,14 +115,26 @@ export function TableFilters({
           className="w-full sm:w-68"
         />
       )}
-      {filters.map((filter) => (
-        <Filter
-          key={filter === 'dateRange' ? filter : filter.field}
-          filter={filter}
-          state={state}
-          communityId={communityId}
-        />
-      ))}
+      {isCollapsible && (
+        <Button
+          aria-expanded={isExpanded}
+          onClick={() => setIsExpanded(!isExpanded)}
+          className="aria-expanded:bg-primary-soft sm:hidden"
+        >
+          <ListFilter />
+          {t('filters')}
+        </Button>
+      )}
+      <div className={isCollapsible && !isExpanded ? 'hidden sm:contents' : 'contents'}>
+        {filters.map((filter) => (
+          <Filter
+            key={filter === 'dateRange' ? filter : filter.field}
+            filter={filter}
+            state={state}
+            communityId={communityId}
+          />
+        ))}
+      </div>
       {state.isFiltered && (
         <Button variant="link" onClick={() => state.setTexts(null)}>
           {t('clearFilters')}

@@ -1,7 +1,9 @@
+import { clamp } from 'es-toolkit';
 import { parseAsInteger, parseAsString, parseAsStringLiteral, useQueryStates } from 'nuqs';
 import type { OptionsContract } from '@/components/form/OptionCombobox';
-import { DEFAULT_PAGE_SIZE } from '@/constants/limits';
+import { DEFAULT_PAGE_SIZE, MAX_PAGE_SIZE } from '@/constants/limits';
 import { useSession } from '@/contexts/SessionContext';
+import { idSchema } from '@/contracts/fields';
 import type { ListInput } from '@/contracts/resource';
 import { addDays, parseLocalTime } from '@/logic/dates';
 
@@ -61,14 +63,21 @@ function toFilterInput(filter: TableFilter, texts: TableState['texts'], timeZone
   }
   const text = texts[filter.field];
   if ('type' in filter) return { [filter.field]: isMonth(text) ? text : undefined };
-  if ('contract' in filter) return { [filter.field]: text ? Number(text) : undefined };
+  if ('contract' in filter) return { [filter.field]: idSchema.safeParse(Number(text)).data };
   return {
     [filter.field]: filter.values.find((value) => String(value) === text) ?? filter.defaultValue,
   };
 }
 
-/** Keeps a table's keyword, filters, sort and page in the URL, each key starting with `urlPrefix`. */
-export function useTableState(filters: TableFilter[], urlPrefix: string): TableState {
+/**
+ * Keeps a table's keyword, filters, sort and page in the URL, each key starting with `urlPrefix`.
+ * A filter, sort key or page size that the server would refuse is not sent.
+ */
+export function useTableState(
+  filters: TableFilter[],
+  sortKeys: string[],
+  urlPrefix: string,
+): TableState {
   const timeZone = useSession().getTimeZone();
   const textKeys = [
     'keyword',
@@ -86,11 +95,12 @@ export function useTableState(filters: TableFilter[], urlPrefix: string): TableS
   );
 
   const pageNumber = Math.max(1, view.page);
+  const pageSize = clamp(view.pageSize, 1, MAX_PAGE_SIZE);
   const listInput = {
     keyword: texts.keyword ?? undefined,
-    offset: (pageNumber - 1) * view.pageSize,
-    pageSize: view.pageSize,
-    sortBy: view.sortBy ?? undefined,
+    offset: (pageNumber - 1) * pageSize,
+    pageSize,
+    sortBy: sortKeys.find((sortKey) => sortKey === view.sortBy),
     sortOrder: view.sortOrder ?? undefined,
   };
   return {

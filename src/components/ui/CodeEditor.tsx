@@ -18,7 +18,7 @@ const inkTheme = EditorView.theme({
   '.cm-scroller': { fontFamily: 'var(--font-mono)', lineHeight: '1.6' },
 });
 
-/** Dark in both colour schemes. Load it with `next/dynamic`. */
+/** Dark in both colour schemes. Load it with `createLazyComponent`. */
 export function CodeEditor({
   label,
   language,

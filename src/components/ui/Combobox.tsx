@@ -14,6 +14,8 @@ export interface ComboboxProps
   extends ComboboxListProps, Omit<ComponentProps<'button'>, 'onSelect' | 'value' | 'onChange'> {
   /** Keeps the list open after a choice. */
   isMultiple?: boolean;
+  /** Shown while nothing is chosen, if there is no `emptyLabel`. The default is "Choose…". */
+  placeholder?: string;
 }
 
 /** A searchable select. Until it is first opened, it is only its button. */
@@ -26,6 +28,7 @@ export function Combobox({
   isLoading,
   onSearch,
   onBlur,
+  placeholder,
   className,
   ...props
 }: ComboboxProps): ReactNode {
@@ -50,7 +53,8 @@ export function Combobox({
           selectedOptions.length === 0 && !emptyLabel && 'text-muted',
         )}
       >
-        {selectedOptions.map((option) => option.name).join(', ') || (emptyLabel ?? t('choose'))}
+        {selectedOptions.map((option) => option.name).join(', ') ||
+          (emptyLabel ?? placeholder ?? t('choose'))}
       </span>
       <ChevronsUpDown className="text-muted" />
     </button>

@@ -76,8 +76,8 @@ export function Dialog({
             classesByLayout[layout],
           )}
         >
-          <div className="shrink-0 py-4 pr-14 pl-5">
-            <RadixDialog.Title className="text-lg wrap-break-word">{title}</RadixDialog.Title>
+          <div className="shrink-0 px-5 py-4">
+            <RadixDialog.Title className="pr-9 text-lg wrap-break-word">{title}</RadixDialog.Title>
             {description && (
               <RadixDialog.Description className="mt-1 wrap-break-word text-muted">
                 {description}

@@ -3,11 +3,12 @@
 import { useTranslations } from 'next-intl';
 import type { CSSProperties, ReactNode } from 'react';
 import { Toaster as SonnerToaster } from 'sonner';
+import { ERROR_MESSAGE_DURATION_MS } from '@/logic/errorCatalogue';
 
 const tokens = {
   '--normal-bg': 'var(--color-surface)',
   '--normal-text': 'var(--color-foreground)',
-  '--normal-border': 'var(--color-line)',
+  '--normal-border': 'var(--color-control)',
   fontFamily: 'inherit',
 } as CSSProperties;
 
@@ -16,6 +17,7 @@ export function Toaster(): ReactNode {
   return (
     <SonnerToaster
       position="top-center"
+      duration={ERROR_MESSAGE_DURATION_MS}
       style={tokens}
       className="print:hidden"
       containerAriaLabel={t('notifications')}
