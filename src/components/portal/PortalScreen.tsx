@@ -4,10 +4,12 @@ import { ChevronLeft } from 'lucide-react';
 import Link from 'next/link';
 import { useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
-import { PORTAL_PATH } from '@/constants/portal';
+import { PORTAL_PATH, type PortalFeature } from '@/constants/portal';
 import { useFieldText } from '@/hooks/useFieldText';
 
 interface PortalScreenProps {
+  /** Gives the page the title of this feature's home tile. */
+  feature?: PortalFeature;
   /** The defaults are the namespace's `title` and `description` messages. */
   title?: ReactNode;
   description?: ReactNode;
@@ -23,7 +25,7 @@ export function PortalScreen(props: PortalScreenProps): ReactNode {
   const t = useTranslations('portal');
   const { findText } = useFieldText();
   const {
-    title = findText('title'),
+    title = props.feature ? t(`features.${props.feature}`) : findText('title'),
     description = props.title ? undefined : findText('description'),
     backHref = PORTAL_PATH,
     action,

@@ -77,7 +77,7 @@ export function PortalBillsScreen(): ReactNode {
     </>
   );
   return (
-    <PortalScreen action={payButtons}>
+    <PortalScreen feature="bills" action={payButtons}>
       <QueryState query={query}>
         {(summary) =>
           summary.hasAccount ? (

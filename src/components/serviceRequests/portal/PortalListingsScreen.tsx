@@ -134,7 +134,11 @@ export function PortalListingsScreen(): ReactNode {
     </NewRequestButton>
   );
   return (
-    <PortalScreen description={t('portal.description')} action={isOwner && addButton}>
+    <PortalScreen
+      feature="listings"
+      description={t('portal.description')}
+      action={isOwner && addButton}
+    >
       {viewSwitch}
       {view === 'own' ? (
         <PortalList

@@ -29,7 +29,7 @@ export function PortalParcelsScreen(): ReactNode {
   const t = useTranslations('parcel');
   const { view, viewSwitch } = useViewSwitch(VIEWS, (name) => t(`portal.views.${name}`));
   return (
-    <PortalScreen description={t('portal.description')}>
+    <PortalScreen feature="parcels" description={t('portal.description')}>
       {viewSwitch}
       <PortalList
         contract={portalParcelApi.list}

@@ -71,6 +71,7 @@ export function PortalReleasesScreen(): ReactNode {
   const today = formatDay(useNow(), useHousehold().timeZone);
   return (
     <PortalScreen
+      feature="releases"
       description={t('description')}
       action={
         <NewRequestButton

@@ -123,7 +123,7 @@ export function PortalTicketScreen({ feature }: TicketFeatureProps): ReactNode {
     { refetchInterval: ({ state }) => Boolean(state.data) && PORTAL_REFRESH_INTERVAL_MS },
   );
   return (
-    <PortalScreen description={null} backHref={`/portal/${feature}`}>
+    <PortalScreen feature={feature} description={null} backHref={`/portal/${feature}`}>
       <QueryState query={query}>
         {(ticket) => (
           <>

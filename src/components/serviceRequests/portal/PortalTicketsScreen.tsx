@@ -77,6 +77,7 @@ export function PortalTicketsScreen({ feature }: TicketFeatureProps): ReactNode 
   const api = portalTicketApis[feature];
   return (
     <PortalScreen
+      feature={feature}
       description={findText('portal.description')}
       action={
         <NewRequestButton contract={api.add} defaultValues={{ urgency: 'normal' }}>
