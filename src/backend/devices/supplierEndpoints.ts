@@ -15,6 +15,7 @@ export const supplierEndpoints = createCrudEndpoints({
     'email',
     'deviceCount',
     'warrantyDeviceCount',
+    'sensorCount',
     'remark',
   ],
 });

@@ -21,6 +21,7 @@ export function SupplierScreen(): ReactNode {
         'email',
         'deviceCount',
         'warrantyDeviceCount',
+        'sensorCount',
       ]}
       getRowActions={({ id }) => [
         {

@@ -17,6 +17,7 @@ export const supplierApi = createResourceContracts('supplier', {
     remark: z.string().nullable(),
     deviceCount: z.int(),
     warrantyDeviceCount: z.int(),
+    sensorCount: z.int(),
   }),
   fields: z.object({
     communityId: idSchema,

@@ -24,6 +24,10 @@ export const supplierQueries = createRecordQueries({
         sql<number>`(
           SELECT count(*) FROM ${suppliedDevices} AND "warrantyEndsOn" >= ${selectToday('suppliers')}
         )`.as('warrantyDeviceCount'),
+        sql<number>`(
+          SELECT count(*) FROM sensors WHERE "communityId" = suppliers."communityId"
+            AND "supplierId" = suppliers.id AND "archivedAt" IS NULL
+        )`.as('sensorCount'),
       ]),
   searchColumns: ['name', 'contactName', 'phone'],
   defaultSort: { sortBy: 'name', sortOrder: 'asc' },
