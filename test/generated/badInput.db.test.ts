@@ -82,26 +82,28 @@ async function getStatus(contract: Contract, input: object) {
   return response.status;
 }
 
-/** Sends each variant of the sample input, and returns those whose status is not expected. */
-async function listFailures(
-  contract: Contract,
-  getValues: (field: Field) => unknown[],
-  isExpected: (status: number) => boolean,
-) {
-  const variants = listVariants(
+function createVariants(contract: Contract, getValues: (field: Field) => unknown[]) {
+  return listVariants(
     contract,
     (includesOptional) => createInput(contract, includesOptional),
     getValues,
   );
-  const failures = [];
-  for (const { fieldPath, value, input } of variants) {
-    const status = await getStatus(contract, input);
-    if (!isExpected(status)) failures.push(`${fieldPath} = ${JSON.stringify(value)}: ${status}`);
-  }
-  return failures;
 }
 
-const isValidationError = (status: number) => status === 422;
+/** Sends the variants concurrently, and describes those that do not get `expectedStatus`. */
+async function listFailures(
+  contract: Contract,
+  getValues: (field: Field) => unknown[],
+  expectedStatus: number,
+) {
+  const failures = await Promise.all(
+    createVariants(contract, getValues).map(async ({ fieldPath, value, input }) => {
+      const status = await getStatus(contract, input);
+      return status === expectedStatus ? [] : [{ fieldPath, value, status }];
+    }),
+  );
+  return failures.flat();
+}
 
 function listOutOfRangeValues(field: Field) {
   if (TIME_PATTERN.test(String(field.validValue))) return invalidTimes;
@@ -123,27 +125,26 @@ it.each([
 describe.each(contracts)('$method $path', (contract) => {
   it('refuses a wrong type in any field', async () => {
     const getValues = (field: Field) => suspectValues.filter((value) => hasWrongType(field, value));
-    expect(await listFailures(contract, getValues, isValidationError)).toEqual([]);
+    expect(await listFailures(contract, getValues, 422)).toEqual([]);
   });
 
   it('refuses a number or a date that is out of range', async () => {
-    expect(await listFailures(contract, listOutOfRangeValues, isValidationError)).toEqual([]);
+    expect(await listFailures(contract, listOutOfRangeValues, 422)).toEqual([]);
   });
 
   it('refuses a NUL character in any field', async () => {
-    expect(
-      await listFailures(
-        contract,
-        () => ['a\0b'],
-        (status) => status === 400,
-      ),
-    ).toEqual([]);
+    expect(await listFailures(contract, () => ['a\0b'], 400)).toEqual([]);
   });
 
   it('never fails on an extreme value', async () => {
     const getValues = (field: Field) =>
       suspectValues.filter((value) => !hasWrongType(field, value));
-    expect(await listFailures(contract, getValues, (status) => status < 500)).toEqual([]);
+    // An accepted value may write, so these are sent in order.
+    for (const { fieldPath, value, input } of createVariants(contract, getValues)) {
+      expect
+        .soft(await getStatus(contract, input), `${fieldPath} = ${JSON.stringify(value)}`)
+        .toBeLessThan(500);
+    }
   });
 
   if (Object.keys(getInputFields(contract)).some(isIdField)) {
@@ -228,7 +229,7 @@ describe('a file that expands past its limit', async () => {
       const fileCount = (await listFiles()).length;
       const getValues = ({ path }: Field) =>
         /^(base64|image.*File)$/.test(String(path.at(-1))) ? [image.toString('base64')] : [];
-      expect(await listFailures(contract, getValues, (status) => status === 200)).toEqual([]);
+      expect(await listFailures(contract, getValues, 200)).toEqual([]);
       expect(await listFiles()).toHaveLength(fileCount);
     },
   );
