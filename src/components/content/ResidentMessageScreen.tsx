@@ -51,10 +51,16 @@ function AudienceCount(): ReactNode {
   );
 }
 
-function ComposeDialog({ onClose }: { onClose: () => void }): ReactNode {
+function ComposeDialog({ onClose }: { onClose: () => Promise<unknown> }): ReactNode {
   const t = useTranslations('residentMessage');
   const router = useRouter();
   const { communityId } = useSession();
+
+  async function openDeliveries({ id }: { id: number }): Promise<void> {
+    // Closing changes the URL, which would cancel a navigation that has already started.
+    await onClose();
+    router.push(`${MESSAGE_LIST_PATH}/${id}`);
+  }
   return (
     <FormDialog
       layout="drawer"
@@ -66,7 +72,7 @@ function ComposeDialog({ onClose }: { onClose: () => void }): ReactNode {
       submitLabel={t('send')}
       successMessage={t('queued')}
       onClose={onClose}
-      onSuccess={({ id }) => router.push(`${MESSAGE_LIST_PATH}/${id}`)}
+      onSuccess={openDeliveries}
     >
       <CommunityField dependentFields={TARGET_FIELD_NAMES} />
       <TextField name="title" isRequired />
