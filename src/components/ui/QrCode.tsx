@@ -18,8 +18,10 @@ interface QrCodeProps {
 /** Black on white in both colour schemes, because scanners need that contrast. */
 export function QrCode({ value, label, className }: QrCodeProps): ReactNode {
   const encoder = useLazyModule(encoderModule);
-  const { size = 0, data = [] } =
-    useMemo(() => encoder?.create(value).modules, [encoder, value]) ?? {};
+  const { size, data } = useMemo(
+    () => (encoder ? encoder.create(value).modules : { size: 0, data: [] }),
+    [encoder, value],
+  );
   const squares = Array.from(data, (isDark, index) =>
     isDark ? `M${index % size} ${Math.floor(index / size)}h1v1h-1z` : '',
   );
