@@ -38,8 +38,9 @@ export async function listMissingAuditTexts(db: Database) {
     for (const { id: field, label, oldText, newText } of changes) {
       if (label === capitalize(lowerCase(field))) missingKeys.add(`${moduleName}.fields.${field}`);
       for (const text of [oldText, newText]) {
-        if (enumValues.has(`${field}=${text}`))
+        if (enumValues.has(`${field}=${text}`)) {
           missingKeys.add(`${moduleName}.values.${field}.${text}`);
+        }
       }
     }
   }

@@ -60,8 +60,9 @@ export const arrearsDueQueries: ReadQueries<Arrears, ArrearsFilters> = {
     // Concurrent exports may hold every connection of `exportPool`.
     const db = getDatabase();
     for await (const batch of arrearsQueries.stream(exportPool, scope, input)) {
-      for (const accounts of chunk(batch, EXPORT_CHUNK_SIZE))
+      for (const accounts of chunk(batch, EXPORT_CHUNK_SIZE)) {
         yield await addAmountsDue(db, accounts);
+      }
     }
   },
 };
