@@ -10,7 +10,7 @@ const baseURL = process.env.TEST_BASE_URL ?? `http://localhost:${TEST_PORT}`;
 export default defineConfig({
   testDir: 'test/browser',
   fullyParallel: true,
-  workers: 2,
+  workers: 3,
   timeout: 90_000,
   expect: { timeout: 20_000 },
   forbidOnly: true,
@@ -21,8 +21,9 @@ export default defineConfig({
     viewport: { width: 1440, height: 900 },
     actionTimeout: 30_000,
     screenshot: 'only-on-failure',
-    // With fewer processes and threads, Chromium needs about a tenth less CPU time.
+    // Short-lived pages need less CPU time with fewer processes and no optimizing compiler.
     launchOptions: getLaunchOptions([
+      '--js-flags=--no-opt --no-maglev',
       '--in-process-gpu',
       '--disable-threaded-animation',
       '--enable-features=NetworkServiceInProcess2',

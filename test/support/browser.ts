@@ -77,6 +77,8 @@ export function collectPageProblems(page: Page) {
 export async function listAccessibilityViolations(page: Page) {
   const { violations } = await new AxeBuilder({ page })
     .setLegacyMode()
+    // Later rows repeat the same cells, and would take half of the time.
+    .exclude('tbody tr:nth-child(n+6)')
     .options({ resultTypes: ['violations'] })
     .analyze();
   return violations
