@@ -2,7 +2,7 @@
 
 import { useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
-import { RecordDrawer, useOpenRecordId } from '@/components/accounts/RecordDrawer';
+import { RecordDrawer } from '@/components/ui/RecordDrawer';
 import { DataTable } from '@/components/table/DataTable';
 import { Table } from '@/components/table/Table';
 import { Chip, type Tone } from '@/components/ui/Chip';
@@ -13,6 +13,7 @@ import { PageHeader } from '@/components/ui/PageHeader';
 import { useSession } from '@/contexts/SessionContext';
 import { auditEntryApi, type AuditEntry } from '@/contracts/accounts/auditEntry';
 import { staffAccountApi } from '@/contracts/accounts/staffAccount';
+import { useOpenRecordId } from '@/hooks/useOpenRecordId';
 
 const tonesByAction: Record<string, Tone> = {
   create: 'success',

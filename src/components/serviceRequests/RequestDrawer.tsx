@@ -1,22 +1,16 @@
 'use client';
 
 import { useTranslations } from 'next-intl';
-import { parseAsInteger, useQueryState } from 'nuqs';
 import type { ReactNode } from 'react';
 import type { RowAction } from '@/components/table/RowActions';
 import { Button, type ButtonProps } from '@/components/ui/Button';
-import { Dialog, DialogBody } from '@/components/ui/Dialog';
+import { DialogBody } from '@/components/ui/Dialog';
 import { mergeClasses } from '@/components/ui/mergeClasses';
-import { QueryState } from '@/components/ui/States';
+import { RecordDrawer } from '@/components/ui/RecordDrawer';
 import { useDialog } from '@/contexts/DialogContext';
 import { useSession } from '@/contexts/SessionContext';
 import type { Contract } from '@/contracts/contract';
-import { useApiQuery } from '@/hooks/useApi';
-
-/** The id of the request whose drawer is open, kept in the URL as `?id=`. */
-export function useOpenRequestId(): [number | null, (id: number | null) => void] {
-  return useQueryState('id', parseAsInteger.withOptions({ history: 'push' }));
-}
+import { useOpenRecordId } from '@/hooks/useOpenRecordId';
 
 /** Opens the drawer of the request `id`. */
 export function RequestLink({
@@ -28,7 +22,7 @@ export function RequestLink({
   className?: string;
   children: ReactNode;
 }): ReactNode {
-  const [, setOpenId] = useOpenRequestId();
+  const [, setOpenId] = useOpenRecordId();
   return (
     <button
       type="button"
@@ -80,28 +74,18 @@ export function RequestDrawer<Row>({
   children,
 }: RequestDrawerProps<Row>): ReactNode {
   const t = useTranslations('common');
-  const [id, setId] = useOpenRequestId();
-  const query = useApiQuery(contract, { id: id! }, { enabled: id !== null });
-  if (id === null) return null;
   return (
-    <Dialog
-      title={query.data ? getTitle(query.data) : t('details')}
-      layout="drawer"
-      isModal={false}
-      onClose={() => setId(null)}
-    >
-      <QueryState query={query}>
-        {(record) => (
-          <>
-            <DialogBody tabIndex={0} className="-outline-offset-2">
-              {children(record)}
-            </DialogBody>
-            <div className="flex shrink-0 flex-wrap gap-2 border-t px-5 py-3 empty:hidden max-sm:*:grow">
-              <ActionButtons actions={getActions(record)} />
-            </div>
-          </>
-        )}
-      </QueryState>
-    </Dialog>
+    <RecordDrawer contract={contract} title={t('details')} getTitle={getTitle} isModal={false}>
+      {(record) => (
+        <>
+          <DialogBody tabIndex={0} className="-outline-offset-2">
+            {children(record)}
+          </DialogBody>
+          <div className="flex shrink-0 flex-wrap gap-2 border-t px-5 py-3 empty:hidden max-sm:*:grow">
+            <ActionButtons actions={getActions(record)} />
+          </div>
+        </>
+      )}
+    </RecordDrawer>
   );
 }

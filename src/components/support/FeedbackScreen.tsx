@@ -2,7 +2,7 @@
 
 import { useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
-import { RecordDrawer, useOpenRecordId } from '@/components/accounts/RecordDrawer';
+import { RecordDrawer } from '@/components/ui/RecordDrawer';
 import { feedbackStatusField, FeedbackThread } from '@/components/support/FeedbackThread';
 import { ResourceScreen } from '@/components/table/ResourceScreen';
 import { Button } from '@/components/ui/Button';
@@ -11,6 +11,7 @@ import { DialogBody } from '@/components/ui/Dialog';
 import { useSession } from '@/contexts/SessionContext';
 import { feedbackApi, feedbackStatusSchema, type Feedback } from '@/contracts/support/feedback';
 import { useApiMutation } from '@/hooks/useApi';
+import { useOpenRecordId } from '@/hooks/useOpenRecordId';
 
 const { add, edit, ...queueApi } = feedbackApi;
 

@@ -2,7 +2,7 @@
 
 import { useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
-import { RecordDrawer, useOpenRecordId } from '@/components/accounts/RecordDrawer';
+import { RecordDrawer } from '@/components/ui/RecordDrawer';
 import { FormDialog } from '@/components/form/FormDialog';
 import { TextAreaField } from '@/components/form/TextFields';
 import { TicketConversation, ticketStatusField } from '@/components/support/TicketConversation';
@@ -20,6 +20,7 @@ import {
   type SupportTicket,
 } from '@/contracts/support/supportTicket';
 import { useApiMutation } from '@/hooks/useApi';
+import { useOpenRecordId } from '@/hooks/useOpenRecordId';
 
 const { add, edit, ...queueApi } = supportTicketApi;
 

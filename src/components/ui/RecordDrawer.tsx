@@ -1,34 +1,40 @@
 'use client';
 
-import { parseAsInteger, useQueryState } from 'nuqs';
 import type { ReactNode } from 'react';
 import { Dialog, type DialogProps } from '@/components/ui/Dialog';
 import { QueryState } from '@/components/ui/States';
 import type { Contract } from '@/contracts/contract';
 import { useApiQuery } from '@/hooks/useApi';
+import { useOpenRecordId } from '@/hooks/useOpenRecordId';
 
-interface RecordDrawerProps<Row> extends Pick<DialogProps, 'title' | 'layout'> {
+interface RecordDrawerProps<Row> extends Pick<DialogProps, 'layout' | 'isModal'> {
+  /** Shown until `getTitle` can name the record. */
+  title: string;
+  getTitle?: (record: Row) => string;
   /** A `detail` call. */
   contract: Contract<{ id: number }, unknown, Row>;
   children: (record: Row) => ReactNode;
-}
-
-export function useOpenRecordId(): [number | null, (id: number | null) => void] {
-  return useQueryState('id', parseAsInteger);
 }
 
 /** Shows the record that `?id=` names. */
 export function RecordDrawer<Row>({
   contract,
   title,
+  getTitle,
   layout = 'drawer',
+  isModal,
   children,
 }: RecordDrawerProps<Row>): ReactNode {
   const [id, setId] = useOpenRecordId();
   const query = useApiQuery(contract, { id: id! }, { enabled: id !== null, gcTime: 0 });
   if (id === null) return null;
   return (
-    <Dialog title={title} layout={layout} onClose={() => setId(null)}>
+    <Dialog
+      title={query.data && getTitle ? getTitle(query.data) : title}
+      layout={layout}
+      isModal={isModal}
+      onClose={() => setId(null)}
+    >
       <QueryState query={query}>{children}</QueryState>
     </Dialog>
   );

@@ -6,7 +6,7 @@ import { useTranslations } from 'next-intl';
 import type { ReactNode } from 'react';
 import { PhotoList } from '@/components/serviceRequests/PhotoList';
 import { useRepairActions } from '@/components/serviceRequests/repairs/useRepairActions';
-import { ActionButtons, useOpenRequestId } from '@/components/serviceRequests/RequestDrawer';
+import { ActionButtons } from '@/components/serviceRequests/RequestDrawer';
 import { StatusChip } from '@/components/serviceRequests/StatusChip';
 import { DeadlineChip } from '@/components/serviceRequests/tickets/Deadlines';
 import { describeLocation, UrgencyChip } from '@/components/serviceRequests/tickets/ticketColumns';
@@ -21,13 +21,14 @@ import {
   type RepairTicket,
 } from '@/contracts/serviceRequests/repairTicket';
 import { useApiQuery } from '@/hooks/useApi';
+import { useOpenRecordId } from '@/hooks/useOpenRecordId';
 
 const MAX_CARD_COUNT = 50;
 
 function WorkCard({ ticket }: { ticket: RepairTicket }): ReactNode {
   const t = useTranslations();
   const { communityId, getCommunityName } = useSession();
-  const [, setOpenId] = useOpenRequestId();
+  const [, setOpenId] = useOpenRecordId();
   const nextActions = useRepairActions()(ticket).slice(0, 1);
   return (
     <Card aria-label={ticket.ticketNumber} className="flex flex-col gap-2.5 p-4 wrap-break-word">

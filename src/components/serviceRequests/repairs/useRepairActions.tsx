@@ -1,12 +1,12 @@
 'use client';
 
 import { useTranslations } from 'next-intl';
-import { useOpenRequestId } from '@/components/serviceRequests/RequestDrawer';
 import { TicketActionDialog } from '@/components/serviceRequests/tickets/TicketActionDialog';
 import type { RowAction } from '@/components/table/RowActions';
 import { useSession } from '@/contexts/SessionContext';
 import { repairTicketApi, type RepairTicket } from '@/contracts/serviceRequests/repairTicket';
 import { useApiMutation } from '@/hooks/useApi';
+import { useOpenRecordId } from '@/hooks/useOpenRecordId';
 import { listRepairActions, type RepairAction } from '@/logic/serviceRequests/repairWorkflow';
 
 type RepairRowAction = RowAction & { name: RepairAction };
@@ -15,7 +15,7 @@ type RepairRowAction = RowAction & { name: RepairAction };
 export function useRepairActions(): (ticket: RepairTicket) => RepairRowAction[] {
   const t = useTranslations('repairTicket');
   const { user, hasPermission } = useSession();
-  const [, setOpenId] = useOpenRequestId();
+  const [, setOpenId] = useOpenRecordId();
   const mutations = {
     claim: useApiMutation(repairTicketApi.claim, { successMessage: t('claimed') }),
     start: useApiMutation(repairTicketApi.start, { successMessage: t('started') }),
