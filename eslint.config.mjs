@@ -15,7 +15,7 @@ const wrappedLibraries = {
   sharp: 'src/backend/storage/**',
   exceljs: 'src/backend/spreadsheets/**',
   'csv-parse': 'src/backend/spreadsheets/**',
-  papaparse: 'src/backend/spreadsheets/**',
+  'd3-dsv': 'src/backend/spreadsheets/**',
 };
 
 const browserLayers = ['components', 'hooks', 'contexts', 'api'];

@@ -22,14 +22,16 @@ export function createFieldFormatter(
 ): FieldFormatter {
   const valuesKey = `${namespace}.values.${field}`;
   const isEnumeration = translate.has(valuesKey);
+  const isInstant = field.endsWith('At');
+  const isMoney = field.endsWith('Cents');
   const getValueLabel = memoize((value: unknown) => translate(`${valuesKey}.${value}`));
   const formatValue: FieldFormatter = (value, timeZone) => {
     if (value == null) return '';
     if (Array.isArray(value)) return value.map((item) => formatValue(item, timeZone)).join(', ');
     if (isEnumeration) return getValueLabel(value);
     if (typeof value === 'boolean') return translate(value ? 'common.yes' : 'common.no');
-    if (field.endsWith('At')) return formatDateTime(value as string, timeZone);
-    return field.endsWith('Cents') ? formatMoney(value as number) : String(value);
+    if (isInstant) return formatDateTime(value as string, timeZone);
+    return isMoney ? formatMoney(value as number) : String(value);
   };
   return formatValue;
 }

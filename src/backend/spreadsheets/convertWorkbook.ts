@@ -1,8 +1,8 @@
 import { buffer } from 'node:stream/consumers';
 
+import { csvFormatRows } from 'd3-dsv';
 import excel, { type Cell, type CellValue, type Worksheet } from 'exceljs';
 import { Unzip, UnzipInflate } from 'fflate';
-import papa from 'papaparse';
 import { MAX_EXPANDED_WORKBOOK_BYTES } from '@/constants/limits';
 import { escapeFormula } from '@/logic/formulaText';
 
@@ -56,7 +56,7 @@ function convertToCsv(worksheet: Worksheet): string {
       return cell ? escapeFormula(toCellText(cell.value, cell)) : '';
     });
   });
-  return papa.unparse(rows, { quotes: true });
+  return csvFormatRows(rows);
 }
 
 async function convertWorkbook(content: Buffer): Promise<string[] | null> {

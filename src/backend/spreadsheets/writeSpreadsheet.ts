@@ -1,8 +1,8 @@
 import { PassThrough, Readable, type Writable } from 'node:stream';
 import { pipeline } from 'node:stream/promises';
 import { setTimeout } from 'node:timers/promises';
+import { csvFormatValue } from 'd3-dsv';
 import type { Worksheet } from 'exceljs';
-import papa from 'papaparse';
 import type { ExportFormat } from '@/contracts/resource';
 import { escapeFormula } from '@/logic/formulaText';
 
@@ -25,11 +25,11 @@ const mediaTypes: Record<ExportFormat, string> = {
 };
 
 function toCsvText(cell: Cell): string {
-  return typeof cell === 'string' ? escapeFormula(cell) : cell.decimal;
+  return typeof cell === 'string' ? csvFormatValue(escapeFormula(cell)) : cell.decimal;
 }
 
 function formatCsvRows(rows: Cell[][]): string {
-  return `${papa.unparse(rows.map((cells) => cells.map(toCsvText)))}\r\n`;
+  return rows.map((cells) => `${cells.map(toCsvText).join(',')}\r\n`).join('');
 }
 
 async function* generateCsv(headers: string[], batches: RowBatches): AsyncGenerator<string> {
