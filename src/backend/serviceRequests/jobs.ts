@@ -1,10 +1,11 @@
 import { defineJob, type Job } from '@/backend/jobs/job';
+import { processInBatches } from '@/backend/jobs/processInBatches';
 import { changeTicket } from '@/backend/serviceRequests/changeTicket';
 import { sendReminder } from '@/backend/serviceRequests/parcels';
 import { announceChange } from '@/backend/serviceRequests/requestEvents';
 import { complaintKind, repairKind, type TicketKind } from '@/backend/serviceRequests/ticketKinds';
 import { recordBreaches } from '@/backend/serviceRequests/ticketTimeline';
-import { runInTransaction, type Database } from '@/database/client';
+import type { Database } from '@/database/client';
 import { closeFormerOwnersListings } from '@/database/queries/serviceRequests/housingListings';
 import { expireItemReleases } from '@/database/queries/serviceRequests/itemReleases';
 import { lockParcelIdsToRemind, parcelQueries } from '@/database/queries/serviceRequests/parcels';
@@ -12,24 +13,6 @@ import {
   lockNewlyOverdueTicketIds,
   lockUnreviewedTicketIds,
 } from '@/database/queries/serviceRequests/tickets';
-
-const BATCH_ROW_COUNT = 50;
-
-/** Handles rows in short transactions. `handleRow` must make a row stop matching `lockIds`. */
-async function processInBatches(
-  pool: Database,
-  lockIds: (db: Database, limit: number) => Promise<number[]>,
-  handleRow: (db: Database, id: number) => Promise<unknown>,
-): Promise<void> {
-  let rowCount;
-  do {
-    rowCount = await runInTransaction(pool, async (db) => {
-      const ids = await lockIds(db, BATCH_ROW_COUNT);
-      for (const id of ids) await handleRow(db, id);
-      return ids.length;
-    });
-  } while (rowCount === BATCH_ROW_COUNT);
-}
 
 async function enforceTicketDeadlines(pool: Database, kind: TicketKind): Promise<void> {
   await processInBatches(

@@ -10,35 +10,48 @@ const occurrenceColumns = sql`
 `;
 
 /** Returns one occurrence for each outage that has had no alert, and marks it. */
-export async function claimOfflineDevices(db: Database): Promise<AlertOccurrence[]> {
+export async function claimOfflineDevices(db: Database, limit: number): Promise<AlertOccurrence[]> {
   const { rows } = await sql<AlertOccurrence>`
     UPDATE devices SET "offlineAlertedAt" = now()
-    WHERE ${deviceStatus} = 'offline' AND "offlineAlertedAt" IS NULL AND "archivedAt" IS NULL
-      AND "isInService"
+    WHERE id = ANY(ARRAY(
+      SELECT id FROM devices
+      WHERE ${deviceStatus} = 'offline' AND "offlineAlertedAt" IS NULL AND "archivedAt" IS NULL
+        AND "isInService"
+      LIMIT ${limit} FOR NO KEY UPDATE SKIP LOCKED
+    ))
     RETURNING 'offline' AS kind, ${occurrenceColumns}
   `.execute(db);
   return rows;
 }
 
 /** Returns one occurrence for each expiry that is near and has had no alert, and marks it. */
-export async function claimExpiringSimCards(db: Database): Promise<AlertOccurrence[]> {
+export async function claimExpiringSimCards(
+  db: Database,
+  limit: number,
+): Promise<AlertOccurrence[]> {
   const { rows } = await sql<AlertOccurrence>`
     UPDATE "simCards" SET "alertedExpiresOn" = "expiresOn" FROM devices
-    WHERE devices.id = "deviceId" AND "archivedAt" IS NULL AND ${simStatus} <> 'valid'
-      AND "alertedExpiresOn" IS DISTINCT FROM "expiresOn"
+    WHERE devices.id = "deviceId" AND "simCards".id = ANY(ARRAY(
+      SELECT "simCards".id FROM "simCards" JOIN devices ON devices.id = "deviceId"
+      WHERE "archivedAt" IS NULL AND ${simStatus} <> 'valid'
+        AND "alertedExpiresOn" IS DISTINCT FROM "expiresOn"
+      LIMIT ${limit} FOR NO KEY UPDATE OF "simCards" SKIP LOCKED
+    ))
     RETURNING 'simExpiry' AS kind, iccid AS subject, ${occurrenceColumns}
   `.execute(db);
   return rows;
 }
 
 /** Resolves the offline alerts of devices that have connected again, and returns their ids. */
-export async function resolveOfflineAlerts(db: Database): Promise<number[]> {
+export async function resolveOfflineAlerts(db: Database, limit: number): Promise<number[]> {
   const { rows } = await sql<{ id: number }>`
     UPDATE "deviceAlerts" AS alert
     SET status = 'resolved', "resolvedAt" = now(), "rowVersion" = alert."rowVersion" + 1
-    FROM devices
-    WHERE devices.id = "deviceId" AND kind = 'offline' AND status <> 'resolved'
-      AND "lastSeenAt" > "lastOccurredAt"
+    WHERE id = ANY(ARRAY(
+      SELECT "deviceAlerts".id FROM "deviceAlerts" JOIN devices ON devices.id = "deviceId"
+      WHERE kind = 'offline' AND status <> 'resolved' AND "lastSeenAt" > "lastOccurredAt"
+      LIMIT ${limit} FOR NO KEY UPDATE OF "deviceAlerts" SKIP LOCKED
+    ))
     RETURNING alert.id
   `.execute(db);
   return rows.map(({ id }) => id);
