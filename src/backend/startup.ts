@@ -8,6 +8,7 @@ import { logger } from '@/backend/logger';
 import { createProductionServices } from '@/backend/productionServices';
 import { registerServices } from '@/backend/services';
 import { getSettings } from '@/backend/settings';
+import { decodeCsv } from '@/backend/spreadsheets/readCsv';
 import { createMonthlyPartitions } from '@/database/queries/partitions';
 
 const RETRY_DELAY_MS = 2000;
@@ -50,7 +51,7 @@ export async function startBackend(): Promise<void> {
   registerServices(createProductionServices());
   recordClientAddresses(getSettings().TRUSTED_PROXY_CIDRS);
   process.once('SIGTERM', stopBackgroundWork).once('SIGINT', stopBackgroundWork);
-  // Loading these during an import or export would block door and barrier requests.
-  await Promise.all([import('exceljs'), import('jschardet')]);
+  // Loading the workbook writer or the encoding models on first use would block doors and barriers.
+  await Promise.all([import('exceljs'), decodeCsv(Buffer.from('楼栋,单元'))]);
   await startBackgroundWork();
 }
