@@ -3,7 +3,6 @@
 import { MonitorPlay } from 'lucide-react';
 import Link from 'next/link';
 import { useTranslations } from 'next-intl';
-import { parseAsInteger, useQueryState } from 'nuqs';
 import type { ReactNode } from 'react';
 import { Plate } from '@/components/parking/Plate';
 import { SessionDrawer } from '@/components/parking/SessionDrawer';
@@ -18,10 +17,11 @@ import {
   parkingSessionApi,
   sessionStatusSchema,
 } from '@/contracts/parking/parkingSession';
+import { useOpenRecordId } from '@/hooks/useOpenRecordId';
 
 export function ParkingSessionScreen(): ReactNode {
   const t = useTranslations();
-  const [selectedId, setSelectedId] = useQueryState('id', parseAsInteger);
+  const [selectedId, setSelectedId] = useOpenRecordId();
   return (
     <>
       <PageHeader>

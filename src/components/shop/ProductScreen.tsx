@@ -1,7 +1,6 @@
 'use client';
 
 import { useTranslations } from 'next-intl';
-import { parseAsInteger, useQueryState } from 'nuqs';
 import type { ReactNode } from 'react';
 import { FormDialog } from '@/components/form/FormDialog';
 import { TextAreaField } from '@/components/form/TextFields';
@@ -17,6 +16,7 @@ import { useSession } from '@/contexts/SessionContext';
 import { merchantApi } from '@/contracts/shop/merchant';
 import { productApi, productStatusSchema, type Product } from '@/contracts/shop/product';
 import { productCategoryApi } from '@/contracts/shop/productCategory';
+import { useOpenRecordId } from '@/hooks/useOpenRecordId';
 import {
   isProductEditable,
   productActionPermissions,
@@ -52,7 +52,7 @@ function StatusDialog({ product, action }: { product: Product; action: ProductAc
 export function ProductScreen(): ReactNode {
   const t = useTranslations('product');
   const { user, hasPermission } = useSession();
-  const [openId, setOpenId] = useQueryState('id', parseAsInteger);
+  const [openId, setOpenId] = useOpenRecordId();
   const isReviewer = hasPermission('product.review');
 
   const listStatusActions = (product: Product, actions: ProductAction[]): RowAction[] =>

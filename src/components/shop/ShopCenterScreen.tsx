@@ -4,7 +4,6 @@ import { keepPreviousData } from '@tanstack/react-query';
 import { ExternalLink, SearchX, ShoppingCart } from 'lucide-react';
 import Link from 'next/link';
 import { useTranslations } from 'next-intl';
-import { parseAsInteger, useQueryState } from 'nuqs';
 import { useEffect, type ReactNode } from 'react';
 import { useDebounceValue } from 'usehooks-ts';
 import { CenterFilters } from '@/components/shop/CenterFilters';
@@ -21,6 +20,7 @@ import { EmptyState, QueryState } from '@/components/ui/States';
 import { useSession } from '@/contexts/SessionContext';
 import { productApi, PUBLISHED_STATUS_CODE, type Product } from '@/contracts/shop/product';
 import { useApiMutation, useApiQuery } from '@/hooks/useApi';
+import { useOpenRecordId } from '@/hooks/useOpenRecordId';
 
 const PAGE_SIZE = 10;
 const SEARCH_DELAY_MS = 250;
@@ -83,7 +83,7 @@ export function ShopCenterScreen({ isStandalone }: { isStandalone?: boolean }): 
   const t = useTranslations('shopCenter');
   const { hasPermission } = useSession();
   const filterState = useCenterFilters();
-  const [openId, setOpenId] = useQueryState('id', parseAsInteger.withOptions({ history: 'push' }));
+  const [openId, setOpenId] = useOpenRecordId();
 
   // The drawer reports a product that is missing, so a failed count needs no toast.
   const { mutate: recordView } = useApiMutation(productApi.recordView, { showsOwnError: true });

@@ -29,6 +29,20 @@ export function StarRating({ value, className }: { value: number; className?: st
   );
 }
 
+/** Shows a rating as one star and a number, which a table row renders faster than five stars. */
+export function CompactRating({ value }: { value: number }): ReactNode {
+  return (
+    <span
+      role="img"
+      aria-label={formatRating(value)}
+      className="flex items-center gap-1 text-xs text-muted"
+    >
+      <Star className={mergeClasses('size-3!', getStarClasses(true))} />
+      {formatRating(value)}
+    </span>
+  );
+}
+
 interface StarRatingInputProps {
   label: string;
   value: number | null;

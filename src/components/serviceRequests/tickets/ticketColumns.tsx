@@ -4,7 +4,7 @@ import { RequestLink } from '@/components/serviceRequests/RequestDrawer';
 import { statusField } from '@/components/serviceRequests/StatusChip';
 import { DeadlineChip } from '@/components/serviceRequests/tickets/Deadlines';
 import { FieldValue, type DisplayField } from '@/components/ui/FieldValue';
-import { StarRating } from '@/components/ui/StarRating';
+import { CompactRating } from '@/components/ui/StarRating';
 import type { Ticket } from '@/contracts/serviceRequests/ticket';
 
 type AnyTicket = Ticket & { location?: string | null; urgency?: string };
@@ -40,7 +40,7 @@ function renderAssignee({ assigneeName, rating }: Ticket): ReactNode {
   return (
     <>
       <p>{assigneeName}</p>
-      <StarRating value={rating} className="*:size-3!" />
+      <CompactRating value={rating} />
     </>
   );
 }
