@@ -23,8 +23,9 @@ export async function decodeCsv(content: Buffer): Promise<string[]> {
   if (!encoding) throw new ApiError(422, 'imports.errors.unreadable');
   const textChunks: string[] = [];
   const decoder = iconv.getDecoder(encoding);
-  for await (const chunk of streamChunks(splitContent(content)))
+  for await (const chunk of streamChunks(splitContent(content))) {
     textChunks.push(decoder.write(chunk));
+  }
   textChunks.push(decoder.end() ?? '');
   if (textChunks.some((text) => /[\0\uFFFD]/.test(text))) {
     throw new ApiError(422, 'imports.errors.unreadable');
