@@ -93,3 +93,25 @@ test('a reply with code 401 clears storage and ends at the sign-in page', async 
   await expect(page).toHaveURL(/\/login/);
   expect(await page.evaluate(() => localStorage.getItem('token'))).toBeNull();
 });
+
+for (const [status, message] of [
+  [423, 'Operation too frequent, request throttled'],
+  [429, 'Operation too frequent, please try later'],
+  [401, 'No permission, contact the platform'],
+] as const) {
+  test(`status ${status} without an envelope shows its message`, async ({ page }) => {
+    await page.route('**/api/member/list*', (route) => route.fulfill({ status }));
+    await signIn(page, 'manager', '/quarter/member');
+    await expect(page.getByRole('main').getByText(message)).toBeVisible();
+  });
+}
+
+for (const code of [50012, 50014]) {
+  test(`a reply with code ${code} asks to sign in again`, async ({ page }) => {
+    await page.route('**/api/member/list*', (route) =>
+      route.fulfill({ status: 401, json: { code, msg: '', data: null } }),
+    );
+    await signIn(page, 'manager', '/quarter/member');
+    await expect(page.getByRole('button', { name: 'Re-Login' })).toBeVisible();
+  });
+}

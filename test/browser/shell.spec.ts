@@ -145,3 +145,10 @@ test('a phone shows the filters of a list on request', async ({ page }) => {
   await page.getByRole('button', { name: 'Filters' }).click();
   await expect(filter).toBeVisible();
 });
+
+test('the sidebar hides below 992 px', async ({ page }) => {
+  await page.setViewportSize({ width: 992, height: 800 });
+  await expect(getMenu(page)).toBeVisible();
+  await page.setViewportSize({ width: 991, height: 800 });
+  await expect(getMenu(page)).toBeHidden();
+});
