@@ -39,18 +39,20 @@ function Contact({
 
 function RegisterMatch({ match }: Pick<PhoneApproval, 'match'>): ReactNode {
   const t = useTranslations('phoneApproval.matches');
-  if (!match)
+  if (!match) {
     return (
       <Chip className="whitespace-normal" tone="info">
         {t('none')}
       </Chip>
     );
-  if (!match.hasSameName)
+  }
+  if (!match.hasSameName) {
     return (
       <Chip className="whitespace-normal" tone="warning">
         {t('contact', { name: match.name })}
       </Chip>
     );
+  }
   return (
     <Chip className="whitespace-normal" tone={match.hasSameContact ? 'success' : 'danger'}>
       {t(match.hasSameContact ? 'full' : 'name')}
