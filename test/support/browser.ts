@@ -74,30 +74,9 @@ export function collectPageProblems(page: Page) {
   return problems;
 }
 
-/** Marks each table row that differs from an earlier one only in its words, which axe need not check. */
-function markRepeatedRows(page: Page) {
-  return page.locator('tbody tr').evaluateAll((rows) => {
-    const signatures = rows.map((row) =>
-      [row, ...row.querySelectorAll('*')]
-        .map((node) => [
-          node.tagName,
-          node.getAttribute('class'),
-          node.getAttribute('style'),
-          node.textContent === '',
-        ])
-        .join(),
-    );
-    rows.forEach((row, index) =>
-      row.toggleAttribute('data-is-repeated', signatures.indexOf(signatures[index]) < index),
-    );
-  });
-}
-
 export async function listAccessibilityViolations(page: Page) {
-  await markRepeatedRows(page);
   const { violations } = await new AxeBuilder({ page })
     .setLegacyMode()
-    .exclude('tr[data-is-repeated]')
     .options({ resultTypes: ['violations'] })
     .analyze();
   return violations
